@@ -26,7 +26,9 @@ type Subject = (typeof GLOSSARY_SUBJECTS)[number];
 export type GlossaryEntry = {
     term: string;
     means: string;
+    plain?: string;
     example?: string;
+    detail?: string;
     variants: string[];
     subject: Subject;
     isAmbiguous: boolean;
@@ -61,7 +63,11 @@ const glossaryFileSchema = z.record(
             .refine((means) => wordCount(means) <= MAX_DEFINITION_WORDS, {
                 error: `means exceeds ${MAX_DEFINITION_WORDS} words`,
             }),
+        /** `means` for the youngest readers. */
+        plain: z.string().min(1).optional(),
         example: z.string().min(1).optional(),
+        /** How it works or why it matters, in two sentences. */
+        detail: z.string().min(1).optional(),
         /** Irregular plurals and other spellings. */
         variants: z.array(z.string().min(1)).default([]),
         /** Whether the term often has another sense outside this subject. */
