@@ -62,10 +62,10 @@ export const GROUPS = {
 
 export const CONCEPT_IDS = Object.values(GROUPS).flat();
 
-const text = z.string().trim().min(1);
-const texts = (least: number, most: number) => z.array(text).min(least).max(most);
+export const text = z.string().trim().min(1);
+export const texts = (least: number, most: number) => z.array(text).min(least).max(most);
 const conceptId = z.enum(CONCEPT_IDS);
-const byLevel = z.strictObject({ elementary: text, middle: text, high: text });
+export const byLevel = z.strictObject({ elementary: text, middle: text, high: text });
 
 /** Other wording of a question, for a teacher's feedback on it. */
 const rewordings = {
@@ -216,28 +216,6 @@ export const conceptSchema = z.strictObject({
     value: z.strictObject({
         id: z.enum(Object.keys(VALUES) as ValueId[]),
         /** How the concept bears on the value. */
-        link: text,
-        reflect: byLevel,
-    }),
-    /** For each idea, what a teacher gets who asks for more detail or another example. */
-    more: z
-        .array(z.strictObject({ detail: text, everyday: text, worked: text }))
-        .length(3),
-    /** The texts above at about half their length, in the easiest words. */
-    plain: z.strictObject({
-        hook: text,
-        explain: texts(3, 3),
-        example: texts(3, 3),
-        analogy: text,
-        story: z.strictObject({ opening: text, scenes: texts(3, 3), ending: text }),
-        dilemma: z.strictObject({
-            situation: text,
-            decisions: texts(2, 2),
-            ending: text,
-        }),
-        debrief: text,
-        observe: text,
-        summary: text,
         link: text,
         reflect: byLevel,
     }),

@@ -1,6 +1,7 @@
 import { isQuestion } from '@/backend/questions/registry';
 import type { Question, Step } from '@/types/questions/step';
 import { LEVELS, type Concept } from '../bank/schema';
+import type { ConceptWithVariants } from '../bank/variants';
 import { listItems, type Pair } from './answerFields';
 import type { EditContext } from './context';
 import { isAdapted, isFromBank } from './origin';
@@ -58,7 +59,7 @@ export const listSparePairs = (question: Question, context: EditContext): Pair[]
 const zipTexts = (originals: string[], variants: string[]) =>
     originals.map((text, index): Pair => [text, variants[index]!]);
 
-const listPlainTexts = (concept: Concept): Pair[] => {
+const listPlainTexts = (concept: ConceptWithVariants): Pair[] => {
     const { plain, ideas, story, dilemma, activity, value } = concept;
     return [
         [concept.hook.elementary, plain.hook],

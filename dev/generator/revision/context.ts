@@ -2,7 +2,8 @@ import { isQuestion } from '@/backend/questions/registry';
 import type { Declined, RevisionRequest } from '@/backend/services/generator';
 import type { Question, Step } from '@/types/questions/step';
 import { findConcept, LEVEL_OF } from '../bank/concepts';
-import type { Concept, Level } from '../bank/schema';
+import type { Level } from '../bank/schema';
+import { addVariants, type ConceptWithVariants } from '../bank/variants';
 import { fillNameSlots } from '../steps/cast';
 import { isFromGlossary } from '../steps/keyWords';
 import type { Extract } from '../topics/handouts';
@@ -34,7 +35,7 @@ export type EditResult = Revision | Declined;
 export type EditContext = {
     level: Level;
     /** The bank's concept for the step. Undefined for another subject. */
-    concept?: Concept;
+    concept?: ConceptWithVariants;
     topic: string;
     passages: Extract[];
     /** For a step outside the bank: the step itself if it is a reading, else the one that it follows. */
@@ -122,7 +123,8 @@ export const loadEditContext = async (
     const level = LEVEL_OF[course.grade_level];
     const wishes = readWishes({ course, title: lesson.title, goal: lesson.goal });
     const bankConcept = findStepConcept(step, lesson.steps, wishes);
-    const concept = bankConcept && fillNameSlots(bankConcept, step.characters ?? []);
+    const concept =
+        bankConcept && fillNameSlots(addVariants(bankConcept), step.characters ?? []);
     const handouts = isFromBank(step)
         ? []
         : await loadHandouts(request.materials, wishes, getStepText(step), [step]);

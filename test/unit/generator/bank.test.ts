@@ -113,7 +113,7 @@ describe('the concept bank', () => {
     });
 
     it('keeps name slots and pointers out of what is used alone', () => {
-        for (const { story: _story, dilemma: _dilemma, plain: _plain, ...rest } of bank) {
+        for (const { story: _story, dilemma: _dilemma, ...rest } of bank) {
             expect(JSON.stringify(rest)).not.toMatch(
                 /\{name|\bas above\b|\bin the (text|story) above\b/i
             );

@@ -1,5 +1,6 @@
 import { describe, expect, it } from 'vitest';
 import { findConcept } from '@/dev/generator/bank/concepts';
+import { addVariants } from '@/dev/generator/bank/variants';
 import { makePart } from '@/dev/generator/parts/makePart';
 import { blank, choice, reading, trueOrFalse } from '../../support/steps';
 import { requestFor, SCIENCE_HANDOUT } from './requests';
@@ -18,7 +19,7 @@ const requestPart = (
     });
 const listTypes = ({ steps }) => steps.flatMap((step) => step.interaction_type ?? []);
 
-const concept = findConcept('training-data');
+const concept = addVariants(findConcept('training-data'));
 const { steps: contentSteps } = await requestPart('content', 'Explain the main ideas');
 
 describe('a described part', () => {

@@ -1,6 +1,6 @@
 import { isQuestion } from '@/backend/questions/registry';
 import type { Step } from '@/types/questions/step';
-import type { Concept } from '../../bank/schema';
+import type { ConceptWithVariants } from '../../bank/variants';
 import { LEAST_WORTH } from '../../lessons/quoting';
 import { isInstruction } from '../../source/passages/instructions';
 import { leansBack } from '../../source/passages/lines';
@@ -15,7 +15,7 @@ import { isFromTeacher } from '../origin';
 
 export const MIN_SHARED_WORDS = 2;
 
-const listIdeas = (concept?: Concept) =>
+const listIdeas = (concept?: ConceptWithVariants) =>
     (concept?.ideas ?? []).map((idea, index) => ({
         ...idea,
         ...concept!.more[index]!,

@@ -1,13 +1,14 @@
 import { describe, expect, it } from 'vitest';
 import { isJudged } from '@/backend/questions/registry';
 import { allConcepts, findConcept } from '@/dev/generator/bank/concepts';
+import { addVariants } from '@/dev/generator/bank/variants';
 import { questionStep } from '@/dev/generator/steps/questions';
 import { QUESTION_TYPES } from '@/types/questions/registry';
 import { choice, keyOf } from '../../../support/steps';
 import { askedIn, lessonOf, repeatsIn } from '../requests';
 import { reviseAlone, reviseInLesson } from './helpers';
 
-const concept = findConcept('training-data');
+const concept = addVariants(findConcept('training-data'));
 const bankLesson = await lessonOf({ title: 'Training data' });
 const questionIndex = bankLesson.steps.findIndex(isJudged);
 

@@ -1,5 +1,6 @@
 import { describe, expect, it } from 'vitest';
 import { allConcepts, findConcept } from '@/dev/generator/bank/concepts';
+import { addVariants } from '@/dev/generator/bank/variants';
 import { castStep } from '@/dev/generator/steps/cast';
 import { questionStep } from '@/dev/generator/steps/questions';
 import { ideaStep } from '@/dev/generator/steps/readings';
@@ -59,7 +60,7 @@ describe('a change of type keeps the bank’s question', () => {
 });
 
 describe('a plain version from the bank', () => {
-    const concept = findConcept('bias');
+    const concept = addVariants(findConcept('bias'));
 
     it('follows the lowest grade level', async () => {
         const { step } = await reviseAlone(ideaStep(concept, 'elementary', 0), 'simpler');
