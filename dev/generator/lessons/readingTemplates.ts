@@ -186,7 +186,15 @@ export const SCENARIOS: Scenario[] = [
     },
 ];
 
-export const ACTIVITIES: (Template & { question: Wording })[] = [
+type Activity = Template & {
+    /** A finished piece of the activity, on an everyday topic. */
+    sample: string;
+    question: Wording;
+    /** A model answer to `question`, on the topic of `sample`. */
+    sampleAnswer: string;
+};
+
+export const ACTIVITIES: Activity[] = [
     {
         opening: (subject) =>
             `Today you will make your own quiz cards on “${subject}”. Get a pencil and a sheet of paper, and tear the paper into four cards.`,
@@ -194,8 +202,11 @@ export const ACTIVITIES: (Template & { question: Wording })[] = [
 2. On the front of each card, write a question about one of them. Put its answer on the back.
 3. Shuffle the cards, and answer each one aloud before you turn it over.
 4. Make two piles: “knew it” and “not yet”. Try the second pile again.`,
+        sample: 'A card on bees could ask “What do bees collect from flowers?” on the front, and say “Nectar and pollen” on the back.',
         question: (topic) =>
             `Which of your cards on ${topic} was hardest? Write its question and answer.`,
+        sampleAnswer:
+            'My hardest card on bees was “Why do bees dance?” The answer is “To show the other bees where the flowers are.”',
     },
     {
         opening: (subject) =>
@@ -204,8 +215,11 @@ export const ACTIVITIES: (Template & { question: Wording })[] = [
 2. Around it, write five key words from what you have just read.
 3. Draw a line between any two words that belong together.
 4. On each line, write a few words that say how they are linked.`,
+        sample: 'A map of bread could have flour, water, yeast, dough and oven around it. The line from yeast to dough would say “makes it rise”.',
         question: (topic) =>
             `Which word on your map of ${topic} has the most lines? Explain one of its links.`,
+        sampleAnswer:
+            'On my map of bread, “dough” has the most lines. It is linked to “yeast”, because yeast makes dough rise.',
     },
     {
         opening: (subject) =>
@@ -214,8 +228,11 @@ export const ACTIVITIES: (Template & { question: Wording })[] = [
 2. Show one in each panel, using only objects, shapes and arrows.
 3. Ask someone to guess what each panel means.
 4. Add a caption to any panel that they could not guess.`,
+        sample: 'A panel on rain could show the sun over the sea, with an arrow up to a cloud. Its caption would be “The sun turns water into vapour.”',
         question: (topic) =>
             `Which fact about ${topic} was hardest to draw? Write its caption.`,
+        sampleAnswer:
+            'The hardest fact about rain to draw was that vapour cannot be seen. My caption is “There is water in the air, even on a dry day.”',
     },
     {
         opening: (subject) =>
@@ -224,7 +241,10 @@ export const ACTIVITIES: (Template & { question: Wording })[] = [
 2. Stand up and talk for one minute, looking only at those words.
 3. Go back to the reading, and find one thing that you left out.
 4. Give the talk again, with that thing in it.`,
+        sample: 'For a talk on camels, the five words could be desert, hump, fat, feet and eyelashes. It could begin, “A camel is built for the desert.”',
         question: (topic) =>
             `What did you add to your second talk on ${topic}, and why does it matter?`,
+        sampleAnswer:
+            'In my second talk on camels, I added that the hump stores fat. It matters because it explains how a camel goes for days without food.',
     },
 ];
