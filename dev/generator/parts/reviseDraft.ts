@@ -83,6 +83,7 @@ const reviseAt = async (
     const { lesson, existing, pending } = request;
     const context = await loadEditContext({
         ...request,
+        feedback: request.description,
         // A question that was just swapped out of the draft must not return in another step.
         existing: [
             ...existing,

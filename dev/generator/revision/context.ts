@@ -34,6 +34,8 @@ export type EditResult = Revision | Declined;
 /** What an edit may draw on. */
 export type EditContext = {
     level: Level;
+    /** The teacher's whole feedback, as typed. */
+    feedback: string;
     /** The bank's concept for the step. Undefined for another subject. */
     concept?: ConceptWithVariants;
     topic: string;
@@ -116,7 +118,7 @@ const findStepConcept = (step: Step, steps: Step[], wishes: Wishes) => {
 };
 
 export const loadEditContext = async (
-    request: Omit<RevisionRequest, 'feedback'>
+    request: RevisionRequest
 ): Promise<EditContext> => {
     const { course, existing, lesson, step_index } = request;
     const step = lesson.steps[step_index]!;
@@ -154,6 +156,7 @@ export const loadEditContext = async (
             : readings.filter((other) => !isFromGlossary(other)).slice(0, MAX_READINGS);
     return {
         level,
+        feedback: request.feedback,
         concept,
         topic: step.concept ?? lesson.title,
         passages,
