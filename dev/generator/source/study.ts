@@ -25,7 +25,7 @@ import { createOpenQuestions } from './questions/openQuestions';
 import { isCleanText, isStandalone } from './questions/standalone';
 import { stepOf } from './questions/step';
 import { createSummaryCandidates } from './questions/summaries';
-import { groupsOf } from './text';
+import { groupsOf, hasStop } from './text';
 import type { Passage, Study } from './types';
 
 /** Tagging is the slow part, so a long book gives only this many passages. */
@@ -84,28 +84,43 @@ const altersSacredText = ({ body, lines }: Candidate) =>
     ['true_false', 'fill_blank'].includes(body.interaction_type) &&
     lines.some(({ section }) => mayBeScripture(section.heading ?? ''));
 
-const isValid = (candidate: Candidate) =>
+const isValid = (candidate: Candidate, { falseBlocks, proofreader }: Knowledge) =>
+    !candidate.lines.some(({ block }) => falseBlocks.has(block)) &&
     !altersSacredText(candidate) &&
     isStandalone(candidate) &&
-    isCleanText(candidate) &&
+    isCleanText(candidate, proofreader) &&
     stepProblems(toQuestion(candidate)).length === 0;
+
+/**
+ * A statement has no support but its own sentence. So none is taken from an error-prone material,
+ * nor from a long material's line without a stop, which is often a fragment.
+ */
+const createStatementQuestions = (facts: ExcerptFacts, knowledge: Knowledge) => {
+    const { proofreader, usage } = knowledge;
+    if (proofreader.isErrorProne) return [];
+    const statements = facts.statements.filter(
+        ({ line }) => usage.isShortMaterial || hasStop(line.text)
+    );
+    return [
+        ...createCategoryQuestions({ ...facts, statements }, knowledge),
+        ...statements.flatMap((statement) =>
+            createDirectionQuestions(statement, knowledge)
+        ),
+        ...statements.flatMap((statement) => onStatement(statement, knowledge)),
+    ];
+};
 
 const listCandidates = (facts: ExcerptFacts, knowledge: Knowledge) =>
     [
-        ...onLists(facts),
+        ...onLists(facts, knowledge),
         ...onMeanings(facts.meanings, knowledge),
-        ...createCategoryQuestions(facts, knowledge),
-        ...createContrastQuestions(facts),
-
+        ...createContrastQuestions(facts, knowledge),
         ...facts.series.flatMap(createSeriesQuestions),
         ...facts.meanings.flatMap((meaning) =>
             createAcronymQuestions(meaning, knowledge)
         ),
-        ...facts.statements.flatMap((statement) =>
-            createDirectionQuestions(statement, knowledge)
-        ),
-        ...facts.statements.flatMap((statement) => onStatement(statement, knowledge)),
-    ].filter(isValid);
+        ...createStatementQuestions(facts, knowledge),
+    ].filter((candidate) => isValid(candidate, knowledge));
 
 /** Turns a teacher's material into passages to quote and questions that are safe to ask. */
 export const study = (material: SourceMaterial): Study => {
@@ -122,7 +137,7 @@ export const study = (material: SourceMaterial): Study => {
         )
     );
     const toStep = (candidate: Candidate) =>
-        stepOf(candidate, title, referenceTo(material, candidate.lines));
+        stepOf(candidate, knowledge, referenceTo(material, candidate.lines));
 
     const selections = choose(candidates);
     const passages = selections.map(({ questions, alternatives }, index): Passage => {
@@ -151,7 +166,7 @@ export const study = (material: SourceMaterial): Study => {
                 indexes.flatMap((index) => selections[index]!.questions),
                 knowledge
             )
-                .filter(isValid)
+                .filter((candidate) => isValid(candidate, knowledge))
                 .map(toStep),
     };
 };

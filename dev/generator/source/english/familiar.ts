@@ -17,3 +17,9 @@ export const isEveryday = (word: string) => EVERYDAY.has(word);
 
 export const isInDictionary = (word: string) =>
     EVERYDAY.has(word) || LESS_COMMON.has(word);
+
+let rareWords: Set<string> | undefined;
+
+/** Whether a lower-case word is English, though too rare for `isInDictionary`. */
+export const isRareWord = (word: string) =>
+    (rareWords ??= wordsAt(40, 50, 55, 60, 70)).has(word);

@@ -46,7 +46,7 @@ export const isPast = ({ word }: Word) =>
 
 export const isNoun = (word?: Word) => word?.pos === 'NOUN' || word?.pos === 'PROPN';
 
-const tally = (words: string[]) => {
+export const createWordCounter = (words: string[]) => {
     const counts = new Map<string, number>();
     for (const word of words) counts.set(word, (counts.get(word) ?? 0) + 1);
     return (word: string) => counts.get(word) ?? 0;
@@ -102,7 +102,7 @@ const mended = ({ word, pos, start, end }: Word, text: string): PartOfSpeech => 
  * names, so a first word is lowered unless the material also capitalises it mid-sentence.
  */
 export const taggerFor = (sentences: string[]): Tagger => {
-    const uses = tally(
+    const uses = createWordCounter(
         sentences.flatMap((text) => text.match(/(?<=[\p{L},] )\p{L}+/gu) ?? [])
     );
     const opensWithName = (text: string) => {

@@ -1,9 +1,9 @@
-import { isVague, phrasesIn, type Phrase } from '../english/phrases';
 import { isPast, type Tagger } from '../english/words';
 import type { Line } from '../passages/lines';
-import { isWithin, stemsOf, withoutStop, withStop, wordCount } from '../text';
+import { isWithin, stemsOf, withoutStop, withStop } from '../text';
 import { GAP, withGap, type Meaning, type Statement } from './fact';
 import { fitsOnePerson, type Names } from './names';
+import { byNaming, byNextSentence, familyOf, isAskable } from './namings';
 import {
     isDefiningComplement,
     isFunctionPredicate,
@@ -23,13 +23,10 @@ const OWNER =
 /** Introduces an author, a character or a firm. Such a name is no term. */
 const BIOGRAPHY =
     /^(?:(?!that |which |for )\S+ ){1,7}(?:who|author(?:ity)?|consultant|expert|researcher|speaker|member|executive|director|manager|professor|lecturer|engineer|scientist|founder|company|firm|charity)\b/;
-const NAMED_BY =
-    /(?:,? (?:which |that )?(?:(?:is|are|was|were) )?(?:called|known as|termed|referred to as)|,? (?:which |that )?we call) (?:an? |the )?["“‘']?$/;
 const ALIAS = /^, (?:or|also called|also known as) ([^,]{1,50}),/;
 const BRACKETED_ALIAS =
     /^ \((?:or |also called |also known as )?(\p{L}[\p{L}\d -]{1,40})\)/u;
 
-const CODE_IDENTIFIER = /^(?:[A-Z][a-z]+){2,}$/;
 const SECOND_CLAUSE_START = /(?:,? (?:and|or|but)|,? while|,? whereas) (?:an? |the )?$/;
 
 const TRAILING_ASIDE = /, (?:(?:which|meaning) [^,]+$|but )/;
@@ -60,19 +57,6 @@ const findClauseEnd = ({ text, words, phrases, verb }: Statement) => {
         ...offsets
     );
 };
-
-const isAskable = ({ term }: Phrase) =>
-    !isVague(term) &&
-    !/^(?:less|more|high|low|typical|usual|normal|average|main|only|best|next|significant|major|key|oldest|largest|greatest) /.test(
-        term
-    ) &&
-    !/^[ivx]+$/i.test(term) &&
-    !CODE_IDENTIFIER.test(term) &&
-    wordCount(term) <= 5 &&
-    /\p{L}{3}|\p{Lu}{2}/u.test(term);
-
-const familyOf = ({ named: isName, term }: Phrase, names: Names) =>
-    isName && names.kindOf(term) !== 'name' ? names.kindOf(term) : 'term';
 
 /** The other name in "random access memory (RAM)". Statements omit parentheses, so it is read from the line. */
 const findBracketedAlias = ({ term, lines }: Meaning) => {
@@ -157,19 +141,6 @@ const bySubject = (statement: Statement, names: Names): Meaning[] => {
     ];
 };
 
-const namedIn = (text: string, phrases: Phrase[]) =>
-    phrases.find(
-        (phrase) =>
-            NAMED_BY.test(text.slice(0, phrase.start)) &&
-            !/(?:also|so|sometimes|often)[ -](?:called|known|referred)|(?:came to be|became) known/.test(
-                text
-            ) &&
-            !/^["”’']?(?:,? (?:or|and) (?!it|they|is|are)| of | \(| [a-z][,.]|['’]s|(?<=['’]) \p{Ll}+["”]| ?[-–]| \p{L}{1,2} \p{Lu}\p{L}+\.$)/u.test(
-                text.slice(phrase.end)
-            ) &&
-            isAskable(phrase)
-    );
-
 /** "In osmosis, water crosses a membrane", under the heading "Osmosis". */
 const bySetting = ({ text, phrases: [phrase], line }: Statement): Meaning[] => {
     const isTopic =
@@ -192,66 +163,6 @@ const bySetting = ({ text, phrases: [phrase], line }: Statement): Meaning[] => {
             lines: [line],
         },
     ];
-};
-
-const named = (phrase: Phrase, names: Names) => ({
-    ...phrase,
-    kind: 'definition' as const,
-    family: familyOf(phrase, names),
-    aliases: [],
-});
-
-/** "Melted rock under the ground is called magma", or "… through holes called stomata". */
-const byNaming = (
-    { text, phrases, words, verb, line, subject }: Statement,
-    names: Names
-): Meaning[] => {
-    const phrase = namedIn(text, phrases);
-    if (!phrase) return [];
-    const before = text.slice(0, phrase.start);
-    const said = before.replace(NAMED_BY, '');
-    // A plural subject before "is" shows that the start of the sentence was lost.
-    const isFragment =
-        subject?.plural && subject.next === verb && words[verb]!.word === 'is';
-    // "A lorry is known as a truck" gives a synonym, which would be a second right option.
-    const isSynonym =
-        stemsOf(said).length < 2 ||
-        (said.length === subject?.end &&
-            subject.next === verb &&
-            wordCount(subject.term) <= 2);
-    const isPartOfName = /^(?:ADJ|NOUN|PROPN|NUM)$/.test(words[phrase.next]?.pos ?? '');
-    const isRunOn =
-        /^ (?:includes|contains|has|is|are) /.test(text.slice(phrase.end)) ||
-        / and (?:\S+ )+(?:is|are) (?:called|known as) /.test(
-            before.slice(words[verb]!.start)
-        );
-    if (
-        isPartOfName ||
-        isRunOn ||
-        /^(?:The resulting|One) | (?:town|city|village|company|variable|file)$/.test(said)
-    )
-        return [];
-    if (isFragment || isSynonym || /\bnot\b/.test(text.slice(phrase.end))) return [];
-    const isWhole =
-        /^ (?:is|are|was|were) /.test(before.slice(said.length)) &&
-        words[verb]!.start === said.length + 1 &&
-        (text.startsWith('The ') || (subject?.start ?? 9) <= 3);
-    // "Fibres are thread like called strands" lacks the noun that is being named.
-    if (/ (?:like|of|with|in|by|what)$/.test(said)) return [];
-    const portable =
-        isWhole && text.length - phrase.end <= 2 && stemsOf(said).length >= 2;
-    const canStop =
-        wordCount(text) > 18 &&
-        words[verb]!.start < phrase.start &&
-        /^,? (?:which|when|where|and|but|in which|within|because) /.test(
-            text.slice(phrase.end)
-        );
-    const frame = withGap(canStop ? `${text.slice(0, phrase.end)}.` : text, phrase);
-    const described = `${words[0]!.word}${said.slice(words[0]!.end)}`;
-    const ask = portable
-        ? `What is the name for ${described}?`
-        : `What fills the gap? ${frame}`;
-    return [{ ...named(phrase, names), said, portable, ask, frame, lines: [line] }];
 };
 
 /** "… papyrus, a paper made from reeds", or "The top number is the numerator". */
@@ -289,35 +200,6 @@ const byPosition = ({ text, phrases, words, verb, line }: Statement): Meaning[] 
             lines: [line],
         };
     });
-
-/** "Warm water turns into vapour. This is called evaporation." */
-const byNextSentence = (
-    statement: Statement,
-    next: Line | undefined,
-    tag: Tagger,
-    names: Names
-): Meaning[] => {
-    if (!next || next.quoteOnly || next.words > 10) return [];
-    const isWholeLine = wordCount(statement.text) >= statement.line.words - 2;
-    if (!isWholeLine || stemsOf(statement.text).length < 4) return [];
-    const text = next.text.replace(/^We call this( process)?/, 'This$1 is called');
-    const [, pointer, copula] =
-        /^(This(?: \w+){0,2}|These(?: \w+){1,2}) (is|are) (?:called|known as) /.exec(
-            text
-        ) ?? [];
-    const phrase = pointer && namedIn(text, phrasesIn(tag(text)));
-    if (!phrase || text.length - phrase.end > 2) return [];
-    return [
-        {
-            ...named(phrase, names),
-            said: withoutStop(statement.text),
-            portable: /^This(?: process)?$/.test(pointer),
-            ask: `${statement.text} What ${copula} ${pointer.toLowerCase()} called?`,
-            frame: `${statement.text} ${withGap(text, phrase)}`,
-            lines: [statement.line, next],
-        },
-    ];
-};
 
 /** What an excerpt's sentences say of the terms that they define or are about. */
 export const definitionsIn = (

@@ -1,4 +1,6 @@
 import { groupBy } from '@/backend/common/groupBy';
+import type { Block } from '@/types/material';
+import { hasGrammarError } from '../english/grammar';
 import { phraseAt, phrasesIn } from '../english/phrases';
 import { taggerFor, type Tagger } from '../english/words';
 import type { Line } from '../passages/lines';
@@ -6,13 +8,16 @@ import { isTopical } from '../titles';
 import { createAttributionFilter } from './attribution';
 import { createCentralityFilter } from './centrality';
 import { definitionsIn } from './definitions';
+import { findFalseBlocks } from './falsehoods';
 import { figuresIn, type Figure } from './figures';
 import { findHeadingMeanings } from './headings';
 import { labelsIn } from './labels';
 import type { Meaning, Statement } from './fact';
 import { namesIn, type Names } from './names';
 import { isParticular } from './particular';
+import { createProofreader, type Proofreader } from './proofreading';
 import { resolveProtagonists } from './protagonists';
+import { selectReliable } from './reliability';
 import { findSeries, type Series } from './series';
 import { statementsIn } from './statements';
 import { findTableMeanings } from './tables';
@@ -39,6 +44,9 @@ export type Knowledge = {
     names: Names;
     terms: Terms;
     usage: Usage;
+    proofreader: Proofreader;
+    /** What the material presents as wrong. */
+    falseBlocks: Set<Block>;
 };
 
 const INCLUSION = /^(.{3,50}?) (?:includes?|such as) (.+)/;
@@ -86,7 +94,10 @@ export const knowledgeOf = (excerpts: Line[][], title: string): Knowledge => {
             meanings: [
                 ...definitionsIn(excerpt, statements, tag, names),
                 ...excerpt.flatMap((line) => entries.get(line) ?? []),
-            ].filter(({ kind }) => isGeneral || kind === 'definition'),
+            ].filter(
+                ({ kind, article }) =>
+                    isGeneral || (kind === 'definition' && article !== 'your')
+            ),
         };
     });
     const statementsByLine = groupBy(all, ({ line }) => line);
@@ -111,13 +122,33 @@ export const knowledgeOf = (excerpts: Line[][], title: string): Knowledge => {
                 .flatMap((heading) => termsHeading(heading, tag)),
         ]
     );
-    const usage = indexUsage([...lines.map(({ text }) => text), ...headings]);
+    const texts = [...lines.map(({ text }) => text), ...headings];
+    const usage = indexUsage(texts);
+    const proofreader = createProofreader(texts);
+    const falseBlocks = findFalseBlocks(lines);
     const allMeanings = found.flatMap(({ meanings }) => meanings);
     const isAttributed = createAttributionFilter(allMeanings, usage);
     const isCentral = createCentralityFilter(allMeanings, usage);
+    const reliableMeanings = new Set(
+        selectReliable(
+            allMeanings
+                .filter(({ lines: [line] }) => !falseBlocks.has(line.block))
+                .filter(isAttributed)
+                .filter(isCentral),
+            { proofreader, usage, tag }
+        )
+    );
     const facts = found.map((excerptFacts) => ({
         ...excerptFacts,
-        meanings: excerptFacts.meanings.filter(isAttributed).filter(isCentral),
+        statements: excerptFacts.statements.filter(
+            ({ line, text, words }) =>
+                !falseBlocks.has(line.block) &&
+                !proofreader.hasMisspelling(text) &&
+                !hasGrammarError(words)
+        ),
+        meanings: excerptFacts.meanings.filter((meaning) =>
+            reliableMeanings.has(meaning)
+        ),
     }));
     return {
         title,
@@ -135,5 +166,7 @@ export const knowledgeOf = (excerpts: Line[][], title: string): Knowledge => {
         names,
         terms,
         usage,
+        proofreader,
+        falseBlocks,
     };
 };

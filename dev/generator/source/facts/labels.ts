@@ -11,6 +11,7 @@ import {
     isWithin,
     opensWith,
     sentencesOf,
+    stemsOf,
     tidy,
     withoutStop,
     wordCount,
@@ -24,6 +25,7 @@ import {
 import { askByDescription, defineTerm, type Meaning } from './fact';
 import { isDefiningComplement } from './predicates';
 import { labelOf, removeTail } from './sentences';
+import { isExpandedIn } from './terms';
 
 export const DATE =
     /^(?:c\. ?)?(?:(?:\d{1,2} )?[A-Z][a-z]{2,8} (?:\d{1,2}, )?(?=\d{4}))?\d{3,4}s?(?: ?[-–] ?\d{2,4}s?)?(?: (?:BCE?|CE|AD|AH))?$/;
@@ -32,7 +34,7 @@ const SIGNPOST = opensWith(
     '(?:step|stage|part|day|week|lesson|task|activity|option|round|level|slide|group|team|version|scenario|rule) \\w{1,5}$',
     'activity|task|challenge|extension|bonus|optional|(?:fun )?fact|did you know|try|think|why|how|what|who|when|where',
     'objective|goal|aim|summary|definition|problem|solution|result|key \\w+|q|a(?=$)|yes|no|true|false|bad|better|good|before|after',
-    '\\w+ally|also|but|as|often|sometimes|myth|misconception|wrong|(?:in)?correct|there|here|if|in|on|you|we|i|it|they|therefore|hence|thus|total|ex|nb|[ivx]+'
+    '\\w+ally|also|but|as|often|sometimes|myth|misconception|wrong|(?:in)?correct|there|here|if|in|on|by|you|we|i|it|they|therefore|hence|thus|total|ex|nb|[ivx]+'
 );
 /** "AB" names a line in a diagram that lessons do not show. */
 const DIAGRAM_LABEL = /^(?!AI|ML|UK|US)[A-Z]{2}$/;
@@ -42,11 +44,16 @@ export const GLOSSARY = anyOf(
 
 /** Bounds the search for the start of a run in a very long section. */
 const MAX_RUN_BLOCKS = 50;
+const MIN_DEFINITION_STEMS = 3;
 const DEFINING_PREFIX =
     /^(?:(?:this|it|these|they) )?(?:is (?=an? |the |when )|are (?!\w+ed |found |made )|(?:is )?defined as |refers? to |means )/i;
+/** Unlike "means", these verbs also introduce a mere remark. */
+const COPULA = /^(?:\w+ )?(?:is|are) (?!defined )/i;
 /** A calculation, a question, a note on usage, or a text that was cut off. */
 const INVALID_MEANING =
     /[=?|;]|: |^it is \w+ to |^a term used in|^an? (?:major|key|important) part of |^literally| (?:an?|the|and|or|by|of|against|between)$/i;
+/** The next entry of a list, read as part of this one. */
+const SECOND_ENTRY = /\p{Ll} \p{Lu}\p{Ll}+ [–-] /u;
 
 /** Whether a label names a thing, and is no clause, serial number or signpost. */
 export const namesThing = (label: string, tag: Tagger) =>
@@ -97,8 +104,10 @@ export const labelled = (
         wordCount(said) > 24 ||
         /[?:]$/.test(rest) ||
         INVALID_MEANING.test(said) ||
+        SECOND_ENTRY.test(said) ||
         hasWritingError(said) ||
         leansBack(said) ||
+        (isTitleCase(said) && !DATE.test(label) && !isExpandedIn(term, said)) ||
         (!isGlossary && CLASSROOM_TALK.test(said)) ||
         !/\p{L}{3}/u.test(said);
     if (isUnfit) return [];
@@ -126,9 +135,11 @@ export const labelled = (
     if (!namesThing(term, tag) || (!isGlossary && isVague(term))) return [];
     const defines =
         (isGlossary && !isPredicate(said, tag)) ||
-        DEFINING_PREFIX.test(rest) ||
+        (DEFINING_PREFIX.test(rest) &&
+            isDefiningComplement(said, { isAnnounced: !COPULA.test(rest) })) ||
         line.section.heading?.toLowerCase() === `what is ${term.toLowerCase()}?` ||
         (!isWithin(term, said) &&
+            stemsOf(said).length >= MIN_DEFINITION_STEMS &&
             /^(?:an?|the) /i.test(said) &&
             isDefiningComplement(
                 said.replace(/^[AT]/, (letter) => letter.toLowerCase())

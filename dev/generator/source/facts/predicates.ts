@@ -14,7 +14,7 @@ const HEDGE = anyOf(
 );
 const COMMA_SPLICE = /, (?:it|they|the \w+er|[A-Z]+ is) /;
 const COMMENT =
-    /^(?:that|many)\b|\b(?:importance|because|since)\b|, meaning | word for |['’]s way of /;
+    /^(?:that|many|different|an? (?:much|more|less))\b|\b(?:importance|because|since)\b|, (?:meaning|but) | word for |['’]s way of /;
 /** A short "the … of …" defines only an action, a measure or a record: not "the future of farming". */
 const SHORT_DEFINITION =
     /^the (?:(?:most|first|only|\w+est),? |(?:\S+ )?(?:\w+(?:ion|ing|ment|ity|[ae]nce|ness|val)|study|science|process|amount|number|rate|measure|unit|sum|ratio|mass|force|flow|change|use|loss|lack|part|place|point|line|degree|cent(?:re|er)|capital) (?:of|for|in|to|from|away|up|down) )| (?:that|which|who|where|between) /;

@@ -71,7 +71,7 @@ export const isReferenceTable = (rows: [Line, ...Line[]]) => {
 export const formatProperty = (column: string) =>
     CLAUSE_COLUMN.test(column)
         ? undefined
-        : column.replace(/\p{Lu}\p{Ll}+/gu, (word) =>
+        : column.replace(/\p{Lu}\p{Ll}+|\p{Lu}{4,}/gu, (word) =>
               isInDictionary(word.toLowerCase()) ? word.toLowerCase() : word
           );
 
@@ -117,7 +117,9 @@ const parseRow = (line: Line, tag: Tagger): Meaning[] => {
         rowName && !isPlural(rowName) && !isVague(rowName) ? rowName : 'of these';
     return cells.flatMap((cell, index) => {
         const column = header[index + 1];
-        if (!cell || !column || !isAskableCell(cell, column)) return [];
+        // A repeated first column starts a second table beside this one.
+        const isInOwnTable = !header.slice(1, index + 2).includes(header[0]!);
+        if (!cell || !column || !isInOwnTable || !isAskableCell(cell, column)) return [];
         const said = withoutStop(cell);
         const count = describeCount(column, said);
         if (!count && !/\p{Ll}/u.test(said)) return [];

@@ -1,9 +1,25 @@
-import { isEveryday } from '../english/familiar';
+import { isEveryday, isInDictionary } from '../english/familiar';
 import { isVague } from '../english/phrases';
 import { groupsOf, isSmallWord, stemsOf, wordCount } from '../text';
 
 /** The same for "Neural networks" and "a neural network". */
 export const termKey = (term: string) => stemsOf(term).join(' ');
+
+const ROOT_LENGTH = 4;
+const NEGATING_PREFIX = /\b(?:un|de|non-?)(?=(\p{L}{5,}))/giu;
+
+/** The first letters of each content word, without a negating prefix: "defrosting" has the root of "frost". */
+const listRoots = (text: string) =>
+    stemsOf(
+        text.replace(NEGATING_PREFIX, (prefix, base: string) =>
+            isInDictionary(base) ? '' : prefix
+        )
+    ).map((stem) => stem.slice(0, ROOT_LENGTH));
+
+export const countSharedRoots = (term: string, text: string) => {
+    const roots = listRoots(text);
+    return listRoots(term).filter((root) => roots.includes(root)).length;
+};
 
 export type Terms = {
     /** Most telling first. */

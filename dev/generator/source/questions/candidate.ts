@@ -1,6 +1,7 @@
 import { shuffled } from '@/backend/common/shuffle';
 import type { QuestionType } from '@/types/questions/registry';
 import type { Question } from '@/types/questions/step';
+import { isInDictionary } from '../english/familiar';
 import { GAP } from '../facts/fact';
 import { isExpandedIn } from '../facts/terms';
 import type { Line } from '../passages/lines';
@@ -30,11 +31,13 @@ export const WEAK = 3.5;
 type Basis = Pick<Candidate, 'lines' | 'merit'> &
     Required<Pick<Question, 'question' | 'hint' | 'difficulty'>>;
 
+const isUpperCaseWord = (text: string) =>
+    /^[A-Z]{4,}(?: [A-Z]+)+$|^[A-Z]{10,}$/.test(text) ||
+    (/^[A-Z]{4,}$/.test(text) && isInDictionary(text.toLowerCase()));
+
 /** An option in upper case would stand out, so only a single-word acronym keeps its capitals. */
 const formatOption = (text: string) =>
-    capitalised(
-        /^[A-Z]{4,}(?: [A-Z]+)+$|^[A-Z]{10,}$/.test(text) ? text.toLowerCase() : text
-    );
+    capitalised(isUpperCaseWord(text) ? text.toLowerCase() : text);
 
 /** A multiple choice, if there are two wrong options or more. The first three are used. */
 export const choice = (
@@ -63,7 +66,6 @@ export const choice = (
 
 const RESPELLINGS: [RegExp, string][] = [
     [/(?<=\w{2}[^aeiousc])(?<!len)s$/, ''],
-    [/^(?:the|an?) /i, ''],
     [/(?<=\w{3})is(?=e[ds]?\b|ation|ing\b)(?<!(?:v|c|pr|m|w)is)/g, 'iz'],
     [/(?<=\w{3})iz(?=e[ds]?\b|ation|ing\b)/g, 'is'],
     [/(?<=vap|col|behavi|lab|harb|neighb|arm)our/g, 'or'],
@@ -74,6 +76,8 @@ const RESPELLINGS: [RegExp, string][] = [
 
 /** The player prefills the first two letters, which would give a shorter key away. */
 const MIN_BLANK_LENGTH = 4;
+/** The prefilled letters would be an article, or a whole word of the key. */
+const MISLEADING_START = /^(?:the|\S{1,2}) /i;
 const MIN_CLUE_STEMS = 3;
 
 /** A blank, if the answer is short enough to type and the rest both points to it and hides it. */
@@ -85,6 +89,7 @@ export const blank = (
     const isFair =
         wordCount(key) <= 3 &&
         key.length >= MIN_BLANK_LENGTH &&
+        !MISLEADING_START.test(key) &&
         !isExpandedIn(key, asked.question) &&
         /^[\p{L}\d][\p{L}\d '’-]{0,29}$/u.test(key) &&
         stemsOf(asked.question).length >= MIN_CLUE_STEMS &&

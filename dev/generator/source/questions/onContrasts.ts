@@ -1,9 +1,17 @@
+import { isPast } from '../english/words';
 import { isSelfContained } from '../facts/statements';
-import type { ExcerptFacts } from '../facts/knowledge';
+import type { ExcerptFacts, Knowledge } from '../facts/knowledge';
 import type { Statement } from '../facts/fact';
 import { cleanSentence } from '../facts/sentences';
 import { mentionsSacredName } from '../passages/scripture';
-import { anyOf, capitalised, distinctBy, isWithin, wordCount } from '../text';
+import {
+    anyOf,
+    capitalised,
+    distinctBy,
+    isWithin,
+    sharedStems,
+    wordCount,
+} from '../text';
 import { verdict, type Candidate } from './candidate';
 
 const MAX_WORDS = 22;
@@ -36,7 +44,11 @@ const askAboutContrast = ({ line, words, verb, subject }: Statement): Candidate[
         wordCount(text) <= MAX_WORDS &&
         isSelfContained(text) &&
         !mentionsSacredName(text);
-    if (!isContrast || !isFit) return [];
+    // "Sea turtles live in the sea" needs no reading.
+    const isSelfEvident =
+        sharedStems(subjectA, predicateA) > sharedStems(subjectB, predicateA) ||
+        sharedStems(subjectB, predicateB) > sharedStems(subjectA, predicateB);
+    if (!isContrast || !isFit || isSelfEvident) return [];
     // The tagger has lowered the first word unless it is a name.
     const innerSubjectA = words[0]!.word + subjectA.slice(words[0]!.end);
     const swapped =
@@ -59,5 +71,11 @@ const askAboutContrast = ({ line, words, verb, subject }: Statement): Candidate[
     );
 };
 
-export const createContrastQuestions = ({ statements }: ExcerptFacts) =>
-    distinctBy(statements, ({ line }) => line).flatMap(askAboutContrast);
+/** In a long material, a sentence in the past tense does not say which of many events it is about. */
+export const createContrastQuestions = (
+    { statements }: ExcerptFacts,
+    { usage }: Knowledge
+) =>
+    distinctBy(statements, ({ line }) => line)
+        .filter(({ words, verb }) => usage.isShortMaterial || !isPast(words[verb]!))
+        .flatMap(askAboutContrast);

@@ -50,7 +50,7 @@ const HEDGE = anyOf(
 );
 /** Words before a direction that the midpoint cannot follow. */
 const DEGREE =
-    /\b(?:much|far|even|times|little|bit|lot|\w+ly|and|or|an?|the|of|to|\d+%) $/;
+    /\b(?:much|far|even|times|little|bit|lot|\w+ly|and|or|but|an?|the|of|to|\d+%) $/;
 /** A direction inside the condition could be either one. */
 const OPEN_CONDITION = /\b(?:as|when|if) [^,]*$/i;
 

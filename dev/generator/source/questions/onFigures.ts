@@ -83,7 +83,8 @@ const isFairCount = (
     if ((!isCountable && !MEASURED.test(unit)) || VISIBLE_COUNT.test(frame)) return false;
     // Nearly anything can be divided in two, and a long text divides many things into parts.
     if (value <= 2 && DIVISION.test(frame)) return false;
-    if (!usage.isShortMaterial && / (?:parts|components)\.$/.test(frame)) return false;
+    if (!usage.isShortMaterial && DIVISION.test(frame) && !/ pillars /.test(frame))
+        return false;
     const isOneClause = isCrisp(statement) && !/,| (?:where|which|that) /.test(frame);
     return (
         COUNT_OF_KINDS.test(frame) ||

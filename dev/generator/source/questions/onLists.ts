@@ -2,21 +2,31 @@ import { shuffled } from '@/backend/common/shuffle';
 import { unsolved } from '@/backend/questions/texts';
 import { mentions } from '../../words';
 import { hasWritingError } from '../english/grammar';
-import type { ExcerptFacts } from '../facts/knowledge';
+import { isVague } from '../english/phrases';
+import type { ExcerptFacts, Knowledge } from '../facts/knowledge';
 import { ordersIn, sortsIn, type Group } from '../facts/lists';
 import { capitalised, sharedStems, wordCount } from '../text';
 import type { Candidate } from './candidate';
-import { tellingApart } from './onMeanings';
+import { tellingApart } from './matchings';
 import { overlap } from './rivals';
 
-const sorting = (groups: Group[]): Candidate[] => {
+const MAX_MEMBER_WORDS = 12;
+/** An error-prone material gives only names to sort: one of six sentences would be mistyped. */
+const MAX_NAME_WORDS = 2;
+
+const createSorting = (
+    groups: Group[],
+    { usage, proofreader }: Knowledge
+): Candidate[] => {
+    const maxWords = proofreader.isErrorProne ? MAX_NAME_WORDS : MAX_MEMBER_WORDS;
     const zones = groups
         .map((group) => {
             const others = groups.filter((other) => other !== group);
             const isFair = (member: string) =>
-                wordCount(member) <= 12 &&
+                wordCount(member) <= maxWords &&
                 !/[?:]|^(?:it |etc\b|e\.?g\b|\(|(?:dis)?advantages$)/i.test(member) &&
                 !hasWritingError(member) &&
+                !proofreader.hasMisspelling(member) &&
                 !mentions(member, group.name) &&
                 others.every(
                     ({ name, members }) =>
@@ -33,6 +43,10 @@ const sorting = (groups: Group[]): Candidate[] => {
         .slice(0, 3);
     const [first, ...rest] = zones;
     if (!first || rest.length === 0) return [];
+    // "Advantages" alone does not say of what.
+    const lacksSubject =
+        zones.every(({ name }) => isVague(name)) && !usage.isShortMaterial;
+    if (lacksSubject) return [];
     const entries = zones.flatMap(({ name, members }) =>
         members.map((member) => [capitalised(member), name] as const)
     );
@@ -112,12 +126,14 @@ const askForOrder = ({ name }: Group) => {
         : 'Put these in the right order, from first to last.';
 };
 
-export const createSortings = ({ excerpt, statements }: ExcerptFacts) =>
-    sortsIn(excerpt, statements).flatMap(sorting);
+export const createSortings = (
+    { excerpt, statements }: ExcerptFacts,
+    knowledge: Knowledge
+) => sortsIn(excerpt, statements).flatMap((groups) => createSorting(groups, knowledge));
 
 /** Every safe way to have an excerpt's lists sorted or put in order. */
-export const onLists = (facts: ExcerptFacts) => [
-    ...createSortings(facts),
+export const onLists = (facts: ExcerptFacts, knowledge: Knowledge) => [
+    ...createSortings(facts, knowledge),
     ...ordersIn(facts.excerpt).flatMap((group) =>
         createOrdering(askForOrder(group), group, 10)
     ),

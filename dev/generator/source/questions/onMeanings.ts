@@ -2,57 +2,21 @@ import { isInDictionary } from '../english/familiar';
 import { inFull } from '../english/phrases';
 import { isPlural } from '../english/words';
 import { countPlainWords } from '../facts/descriptions';
-import type { Knowledge } from '../facts/knowledge';
 import { GAP, isGlossaryEntry, type Meaning } from '../facts/fact';
-import { formatProperty } from '../facts/tables';
-import { isExpandedIn } from '../facts/terms';
+import type { Knowledge } from '../facts/knowledge';
+import { countSharedRoots, isExpandedIn } from '../facts/terms';
 import { mentionsSacredName } from '../passages/scripture';
-import {
-    capitalised,
-    groupsOf,
-    isWithin,
-    sharedStems,
-    stemsOf,
-    wordCount,
-} from '../text';
-import { choice, createPairs, verdict, WEAK, type Candidate } from './candidate';
-import {
-    areDistinct,
-    arePeers,
-    findKnownPeers,
-    haveSameKind,
-    isExclusiveDefinition,
-    kindNamed,
-    listWrongTerms,
-    natureOf,
-    rivalsOf,
-} from './rivals';
+import { capitalised, groupsOf, sharedStems, stemsOf } from '../text';
+import { choice, verdict, type Candidate } from './candidate';
+import { echoes, isOddOneOut } from './giveaways';
+import { createMatching, isOption, MERIT } from './matchings';
+import { haveSameKind, kindNamed, natureOf, rivalsOf } from './rivals';
 import { createTermBlank } from './termBlanks';
+import { findKnownPeers, isExclusiveDefinition, listWrongTerms } from './wrongTerms';
 
-const MERIT = { definition: 9, cell: 7, label: 6, date: WEAK - 1, role: 6 };
-const OPTION_WORDS = 18;
+const MIN_LABEL_STEMS = 4;
 const MIN_DESCRIPTION_WORDS = 3;
-/** The first letter of "Zn" gives "zinc" away. */
-const MAX_SYMBOL_LENGTH = 3;
-const ROOT_LENGTH = 4;
 const PLURAL_VERB_AFTER_GAP = /^____ (?:are|refer) /;
-
-const listRoots = (text: string) =>
-    stemsOf(text).map((stem) => stem.slice(0, ROOT_LENGTH));
-
-const countSharedRoots = (term: string, text: string) =>
-    listRoots(term).filter((root) => listRoots(text).includes(root)).length;
-
-/** Whether a word of the term in what is said would pick it out from `otherTerms`. */
-const echoes = ({ term, said }: Meaning, otherTerms: string[]) =>
-    (stemsOf(term).length > 0 && isWithin(term, said)) ||
-    isExpandedIn(term, said) ||
-    (said.length <= MAX_SYMBOL_LENGTH &&
-        term[0] === said[0] &&
-        !otherTerms.some((other) => other[0] === said[0])) ||
-    countSharedRoots(term, said) >
-        Math.max(0, ...otherTerms.map((other) => countSharedRoots(other, said)));
-
 /** Whether what is said picks out its term unaided. "Strong, hard" does so only by elimination. */
 const identifiesTerm = (meaning: Meaning) => {
     const { kind, said, frame } = meaning;
@@ -72,7 +36,8 @@ const whichTerm = (meaning: Meaning, rivals: Meaning[], knowledge: Knowledge) =>
     const { kind, ask, term, lines } = meaning;
     if (!identifiesTerm(meaning)) return [];
     const wrong = listWrongTerms(meaning, rivals, knowledge).slice(0, 3);
-    if (wrong.length === 0 || echoes(meaning, wrong)) return [];
+    if (wrong.length === 0 || echoes(meaning, wrong) || isOddOneOut(term, wrong))
+        return [];
     const hint = `Think back to what you read. You can rule out “${capitalised(wrong.at(-1)!)}”.`;
     return choice(
         {
@@ -87,9 +52,6 @@ const whichTerm = (meaning: Meaning, rivals: Meaning[], knowledge: Knowledge) =>
     );
 };
 
-const isOption = ({ portable, said }: Meaning) =>
-    portable && wordCount(said) <= OPTION_WORDS;
-
 /** Whether two descriptions have one form, so that neither stands out. */
 const isParallel = (meaning: Meaning, rival: Meaning) =>
     rival.kind === meaning.kind &&
@@ -103,7 +65,8 @@ const whichMeaning = (meaning: Meaning, rivals: Meaning[]) => {
             (rival) =>
                 isOption(rival) &&
                 isParallel(meaning, rival) &&
-                !sharedStems(rival.said, term)
+                !sharedStems(rival.said, term) &&
+                !echoes(rival, [term])
         )
         .slice(0, 3);
     if ((kind !== 'definition' && kind !== 'label') || !isOption(meaning) || !wrong[0])
@@ -199,55 +162,6 @@ const trueOrFalse = (
     ];
 };
 
-/** Up to five meanings of a family, none of which fits another's term. */
-export const tellingApart = (family: Meaning[]) =>
-    family
-        .filter(isOption)
-        .reduce<Meaning[]>(
-            (kept, meaning) =>
-                kept.every((other) => areDistinct(meaning, other))
-                    ? [...kept, meaning]
-                    : kept,
-            []
-        )
-        .slice(0, family.length > 5 ? 4 : 5);
-
-export const createMatching = (family: Meaning[], knowledge: Knowledge): Candidate[] => {
-    const pairs = tellingApart(
-        family.filter(
-            (meaning) =>
-                !echoes(
-                    meaning,
-                    family.filter((other) => other !== meaning).map(({ term }) => term)
-                )
-        )
-    );
-    const [first, ...rest] = pairs;
-    if (!first || pairs.length < 3) return [];
-    if (first.kind === 'role' && rest.some((other) => !arePeers(first, other, knowledge)))
-        return [];
-    const entries = pairs.map(
-        ({ term, said }) => [capitalised(term), capitalised(said)] as const
-    );
-    const property = formatProperty(first.column ?? '');
-    const question = pairs.some(({ named }) => named)
-        ? 'Match each one to the right description.'
-        : {
-              definition: 'Match each term to its meaning.',
-              role: 'Match the start of each sentence to its ending.',
-              label: 'Match each one to its description.',
-              cell: property
-                  ? `Match each one to its ${property}.`
-                  : `Match each one to its answer for “${first.column}”.`,
-              date: 'Match each date to what happened.',
-          }[first.kind];
-    const lines: Candidate['lines'] = [
-        ...first.lines,
-        ...rest.flatMap((meaning) => meaning.lines),
-    ];
-    return [createPairs({ question, lines, merit: MERIT[first.kind] + 1 }, entries)];
-};
-
 /** Every safe way to ask what an excerpt's terms mean. */
 export const onMeanings = (meanings: Meaning[], knowledge: Knowledge) => [
     ...groupsOf(meanings, ({ family }) => family)
@@ -260,6 +174,13 @@ export const onMeanings = (meanings: Meaning[], knowledge: Knowledge) => [
     // An event with no name in it is too vague to be dated alone.
     ...meanings
         .filter(({ kind, said }) => kind !== 'date' || /.\p{Lu}\p{Ll}/u.test(said))
+        // A long material's brief notes on related things often fit each other.
+        .filter(
+            ({ kind, said }) =>
+                kind !== 'label' ||
+                knowledge.usage.isShortMaterial ||
+                stemsOf(said).length >= MIN_LABEL_STEMS
+        )
         .flatMap((meaning) => {
             const rivals = rivalsOf(meaning, knowledge);
             return [

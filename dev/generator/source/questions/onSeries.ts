@@ -10,12 +10,15 @@ const MAX_MEMBERS = 5;
 /** "There are three types:" does not say of what. */
 const UNNAMED_SET =
     /^(?:There are|The|\w+) (?:\w+ )?(?:main |major |basic |different )?\w+s(?::| are)$|\b(?:this|these|both|it|they|them|things|ways|reasons)\b|\d \d/i;
+/** A labelled or upper-case line is a note on running the lesson. */
+const PLANNING_NOTE = /^[^:]+: .|[A-Z]{3,} [A-Z]{3,}/;
 
 /** A blank for one member of a set that is listed in full: "The three states are solid, liquid and ____". */
 export const createSeriesQuestions = ({ lead, members, isClosed, lines }: Series) => {
     const isClear =
         stemsOf(lead).length >= 3 &&
         !UNNAMED_SET.test(lead) &&
+        !PLANNING_NOTE.test(lead) &&
         isSelfContained(lead) &&
         !mentionsSacredName(`${lead} ${members.join()}`);
     if (!isClosed || !isClear || members.length > MAX_MEMBERS) return [];

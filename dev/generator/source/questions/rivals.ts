@@ -1,18 +1,9 @@
 import { LRUCache } from 'lru-cache';
 import { groupBy } from '@/backend/common/groupBy';
-import { shuffled } from '@/backend/common/shuffle';
 import { ranked } from '../../words';
-import { TERM_GROUPS } from '../english/termGroups';
-import { isPlural, toPlural } from '../english/words';
 import { headsSection } from '../facts/attribution';
+import { isGlossaryEntry, isProperName, type Meaning } from '../facts/fact';
 import type { Knowledge } from '../facts/knowledge';
-import {
-    GAP,
-    isExplicitDefinition,
-    isGlossaryEntry,
-    isProperName,
-    type Meaning,
-} from '../facts/fact';
 import { initials, isTechnical, termKey } from '../facts/terms';
 import { mentionsSacredName } from '../passages/scripture';
 import { distinctBy, isWithin, sharedStems, stemsOf, wordCount } from '../text';
@@ -20,8 +11,6 @@ import { distinctBy, isWithin, sharedStems, stemsOf, wordCount } from '../text';
 /** How many meanings on each side are looked at. Near ones are the most tempting. */
 const REACH = 12;
 const MAX_SHARED_SHARE = 0.5;
-const MIN_EXCLUSIVE_STEMS = 3;
-const MIN_EXPLANATION_STEMS = 6;
 const NEARBY_PAGES = 4;
 const MAX_PARALLEL_WORDS = 9;
 /** In blocks. Entries further apart in a long glossary are on different topics. */
@@ -156,7 +145,9 @@ const getGenus = (meaning: Meaning) =>
 const RECORD = /^the (?:\w+est|most|only|first)\b/;
 
 /** Nearly anything is "a method", so these kinds join only terms that are taught together. */
-const GENERIC_GENERA = stemsOf('method technique approach way term concept part set');
+const GENERIC_GENERA = stemsOf(
+    'method technique approach way term concept part set person ability movement place'
+);
 
 const getSuffix = ({ term }: Meaning) => CLASS_SUFFIX.exec(term)?.[0];
 
@@ -205,6 +196,10 @@ const areSideBySide = (a: Meaning, b: Meaning) => {
 export const arePeers = (a: Meaning, b: Meaning, knowledge: Knowledge) => {
     if (a.family !== 'term') return true;
     if (isHistorical(a) !== isHistorical(b)) return false;
+    // In a long material, layout alone does not show that the subjects of plain statements are alike.
+    const needsSameKind =
+        !knowledge.usage.isShortMaterial && [a, b].some(({ kind }) => kind === 'role');
+    if (needsSameKind && !haveSameKind(a, b, knowledge)) return false;
     if (areSideBySide(a, b)) return true;
     if (a.kind === 'definition') return haveSameKind(a, b, knowledge);
     // A plain statement may hold for the other term too, unless the section contrasts them.
@@ -260,80 +255,4 @@ export const rivalsOf = (meaning: Meaning, knowledge: Knowledge) => {
             Math.abs(near.indexOf(other) - near.indexOf(meaning)) / REACH
     );
     return distinctBy(rivals, ({ term }) => termKey(term));
-};
-
-/** The terms that the material lists beside a meaning's term, though it may not define them. */
-const findListedPeers = (
-    { kind, term, aliases, ask, plural }: Meaning,
-    { series }: Knowledge
-) =>
-    series
-        .filter(
-            ({ members, isClosed }) =>
-                members.length >= 3 &&
-                (isClosed || kind === 'definition') &&
-                members.some((member) => termKey(member) === termKey(term))
-        )
-        .flatMap(({ members }) => members)
-        .filter(
-            (member) =>
-                isPlural(member) === plural &&
-                !isWithin(member, ask) &&
-                ![term, ...aliases].some((name) => overlap(name, member))
-        );
-
-/** Whether a definition says enough to be false of other terms of its kind. */
-export const isExclusiveDefinition = (meaning: Meaning) =>
-    meaning.kind === 'definition' &&
-    stemsOf(meaning.said).length >= MIN_EXCLUSIVE_STEMS &&
-    (isExplicitDefinition(meaning) ||
-        / (?:that|which|who|where|between) /.test(meaning.said));
-
-const KNOWN_GROUPS = TERM_GROUPS.map((group) => ({
-    ...group,
-    forms: new Set(
-        group.terms
-            .flatMap((term) => [term, toPlural(term)])
-            .map((form) => form.toLowerCase())
-    ),
-}));
-
-/** Well-known terms of the same kind as a defined term. Those that the material uses come first. */
-export const findKnownPeers = (meaning: Meaning, { usage }: Knowledge) => {
-    const { term, said, frame, ask, plural } = meaning;
-    // "In osmosis, …" under the heading "Osmosis" explains the term as a definition would.
-    const explainsHeading =
-        !!frame?.startsWith(`In ${GAP}, `) &&
-        stemsOf(said).length >= MIN_EXPLANATION_STEMS;
-    if (!explainsHeading && !(meaning.portable && isExclusiveDefinition(meaning)))
-        return [];
-    const group = KNOWN_GROUPS.find(
-        ({ forms, cues }) =>
-            forms.has(term.toLowerCase()) && cues.some((cue) => usage.countUses(cue) > 0)
-    );
-    const peers = shuffled(group?.distractors ?? [], ask)
-        .filter((peer) => !overlap(peer, term) && !isWithin(peer, ask))
-        .map((peer) => (plural ? toPlural(peer) : peer));
-    return ranked(peers, (peer) => Number(usage.countUses(peer) > 0));
-};
-
-/** Wrong answers to the question for a meaning's term, best first. No two name the same thing. */
-export const listWrongTerms = (
-    meaning: Meaning,
-    rivals: Meaning[],
-    knowledge: Knowledge
-) => {
-    const knownPeers = findKnownPeers(meaning, knowledge);
-    // The verb of the question rules out an option of another number.
-    const agreeing = rivals.filter((rival) => rival.plural === meaning.plural);
-    const ownPeers = (
-        agreeing.length < 2 && isGlossaryEntry(meaning) ? rivals : agreeing
-    ).map((rival) => rival.term);
-    if (meaning.family === 'term') ownPeers.push(...findListedPeers(meaning, knowledge));
-    const distinctPeers = ownPeers.filter(
-        (term, index) =>
-            meaning.kind === 'cell' ||
-            !ownPeers.slice(0, index).some((earlier) => overlap(earlier, term))
-    );
-    return distinctPeers.length >= 2 ? distinctPeers : knownPeers;
 };

@@ -1,3 +1,4 @@
+import type { Proofreader } from '../facts/proofreading';
 import { labelOf } from '../facts/sentences';
 import type { Line } from '../passages/lines';
 import { hasStop, isBalanced } from '../text';
@@ -9,7 +10,7 @@ const EXAMPLE_LABEL =
 const VAGUE_DESCRIPTION =
     /\b(?:same (?:idea|as above|as before)|something (?:related to|to do with))\b/i;
 const FIGURE_REFERENCE =
-    /\b(?:diagram|picture|graph|figure) (?:on the (?:left|right)|above|below)|\bthe (?:above|below) /i;
+    /\b(?:diagram|picture|graph|figure) (?:on the (?:left|right)|above|below)|\b(?:the|see) (?:above|below)\b/i;
 /** A table cell that lists arbitrary examples: "red, green, …". */
 const OPEN_ENDED_LIST = /, ?(?:\.{3}|…)/;
 
@@ -44,9 +45,13 @@ export const isStandalone = ({ lines }: Candidate) =>
 const PROSE = /^(?:[\p{L}\p{M}\p{N} .,;:!?'‘’"“”()%°&/$£€…→‐–—-]|____)*$/u;
 
 /** Whether all that a candidate shows is clean prose. */
-export const isCleanText = ({ body }: Candidate) =>
+export const isCleanText = ({ body }: Candidate, proofreader: Proofreader) =>
     Object.entries(body)
         .flatMap<unknown>(([field, value]) => (field === 'interaction_type' ? [] : value))
         .every(
-            (text) => typeof text !== 'string' || (PROSE.test(text) && isBalanced(text))
+            (text) =>
+                typeof text !== 'string' ||
+                (PROSE.test(text) &&
+                    isBalanced(text) &&
+                    !proofreader.hasMisspelling(text))
         );

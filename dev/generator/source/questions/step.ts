@@ -1,10 +1,12 @@
 import type { Question } from '@/types/questions/step';
+import type { Knowledge } from '../facts/knowledge';
 import { removeMarkers } from '../facts/sentences';
 import type { Line } from '../passages/lines';
 import { headingOver } from '../passages/render';
 import { escapeMarkdown, sharedStems, withStop } from '../text';
 import { isTopical } from '../titles';
 import type { Candidate } from './candidate';
+import { canShowTopic } from './topics';
 
 const quotation = (lines: Line[]) =>
     [...new Set(lines)]
@@ -19,16 +21,18 @@ const quotation = (lines: Line[]) =>
 
 /** The whole step. It names its topic, since it may come back in a review days later. */
 export const stepOf = (
-    { body, lines, secret, remark }: Candidate,
-    title: string,
+    candidate: Candidate,
+    knowledge: Knowledge,
     reference: string
 ): Question => {
+    const { body, lines, remark } = candidate;
+    const { title } = knowledge;
     const heading = headingOver(lines);
     const own = heading && isTopical(heading) ? heading : title;
-    const topics = sharedStems(title, own) ? [own] : [title, own];
-    const shown =
-        topics.filter((topic) => !sharedStems(topic, secret)).join(' · ') ||
-        (sharedStems(title, secret) ? '' : title);
+    const topics = [title, own].filter((topic) =>
+        canShowTopic(topic, candidate, knowledge)
+    );
+    const shown = sharedStems(title, own) ? topics.at(-1) : topics.join(' · ');
     return {
         step_type: 'practice',
         content: shown ? `Topic: ${escapeMarkdown(shown)}` : '',

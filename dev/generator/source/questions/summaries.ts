@@ -17,8 +17,8 @@ import {
     wordCount,
 } from '../text';
 import { createPairs, type Candidate } from './candidate';
+import { createMatching } from './matchings';
 import { createOrdering, createSortings } from './onLists';
-import { createMatching } from './onMeanings';
 import { createWordBank } from './wordBank';
 
 const MIN_ITEMS = 3;
@@ -212,7 +212,7 @@ export const createSummaryCandidates = (
         excerpt: facts.excerpt.filter(({ quoteOnly }) => !quoteOnly),
     };
     return [
-        createSortings(facts),
+        createSortings(facts, knowledge),
         [...matchTerms(askable, knowledge), ...createWordBank(facts, asked, knowledge)],
         orderNarrative(askable),
         knowledge.usage.isShortMaterial ? matchHalves(askable) : [],

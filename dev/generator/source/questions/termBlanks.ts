@@ -1,4 +1,5 @@
 import { isVague } from '../english/phrases';
+import { listGlossarySenses } from '../english/senses';
 import { GAP, isExplicitDefinition, isProperName, type Meaning } from '../facts/fact';
 import type { Knowledge } from '../facts/knowledge';
 import { isTechnical } from '../facts/terms';
@@ -17,6 +18,10 @@ const isSafeToBlank = (term: string, frame: string) =>
     wordCount(frame) <= MAX_BLANK_WORDS &&
     !mentionsSacredName(frame);
 
+/** "Making pots" can be put in many ways. A set term such as "boiling point" cannot. */
+const isActivityPhrase = (term: string) =>
+    /^\w+ing /.test(term) && listGlossarySenses(term).length === 0;
+
 /** The words of a definition that narrow it down. "A way of sorting things" has one. */
 const countClues = ({ term, said }: Meaning) =>
     (said.match(/\p{L}+/gu) ?? []).filter(
@@ -29,7 +34,8 @@ const countClues = ({ term, said }: Meaning) =>
 
 /** A blank for a defined term or, if all of it is unfair to ask for, for its most telling word. */
 export const createTermBlank = (meaning: Meaning, { terms, usage }: Knowledge) => {
-    const { kind, frame, term, aliases, lines, family, portable } = meaning;
+    const { kind, frame, aliases, lines, family, portable } = meaning;
+    const term = meaning.term.replace(/^(?:the|an?) /i, '');
     if (
         kind !== 'definition' ||
         family !== 'term' ||
@@ -37,6 +43,7 @@ export const createTermBlank = (meaning: Meaning, { terms, usage }: Knowledge) =
         !isSafeToBlank(term, frame)
     )
         return [];
+    if (isActivityPhrase(term) && !usage.isShortMaterial) return [];
     const useCount = usage.countUses(term);
     const isFamiliar = useCount >= MIN_NAME_USES;
     const isExplicit = isExplicitDefinition(meaning);

@@ -1,0 +1,61 @@
+import { LRUCache } from 'lru-cache';
+import { isSmallWord } from '../text';
+import { isEveryday, isInDictionary, isRareWord } from './familiar';
+import { listGlossarySenses } from './senses';
+
+const LETTERS = [...'abcdefghijklmnopqrstuvwxyz'];
+/** Nearly every shorter string is one edit from some word. */
+const MIN_CHECKED_LENGTH = 5;
+const MAX_WORD_LENGTH = 30;
+const MIN_DOUBLED_LENGTH = 8;
+const PREFIX = /^(?:un|non|de|re|pre|mis|sub|over|under|multi|micro|bio)(?=.{4})/;
+
+const isListed = (word: string) =>
+    isInDictionary(word) || isRareWord(word) || listGlossarySenses(word).length > 0;
+
+/** Whether the word list or the glossary has a lower-case `word`, with or without its prefix. */
+export const isKnownWord = (word: string) =>
+    isListed(word) || isListed(word.replace(PREFIX, ''));
+
+const listSplits = (word: string) =>
+    Array.from({ length: word.length + 1 }, (_, index) => ({
+        head: word.slice(0, index),
+        tail: word.slice(index),
+    }));
+
+/** Every string that is one deletion, transposition, insertion or substitution from `word`. */
+const listEdits = (word: string) =>
+    listSplits(word).flatMap(({ head, tail }) => [
+        head + tail.slice(1),
+        head + tail.charAt(1) + tail.charAt(0) + tail.slice(2),
+        ...LETTERS.map((letter) => head + letter + tail),
+        ...LETTERS.map((letter) => head + letter + tail.slice(1)),
+    ]);
+
+/** Whether `word` is a word typed twice, or two words that have lost their space. */
+const isFused = (word: string) =>
+    listSplits(word).some(
+        ({ head, tail }) =>
+            (head === tail && word.length >= MIN_DOUBLED_LENGTH) ||
+            ([head, tail].every((part) => part.length > 1 && isEveryday(part)) &&
+                [head, tail].some(isSmallWord)) ||
+            (isInDictionary(head) && listGlossarySenses(`${head} ${tail}`).length > 0)
+    );
+
+/** `jargon` is an unknown word that resembles no common one. */
+type Spelling = 'correct' | 'fused' | 'near-miss' | 'jargon';
+
+const spellings = new LRUCache<string, Spelling>({
+    max: 20_000,
+    memoMethod: (word) => {
+        if (isKnownWord(word)) return 'correct';
+        if (word.length > MAX_WORD_LENGTH || isFused(word)) return 'fused';
+        return listEdits(word).some(isInDictionary) ? 'near-miss' : 'jargon';
+    },
+});
+
+/** Classifies the spelling of a lower-case `word`. */
+export const checkSpelling = (word: string): Spelling =>
+    word.length < MIN_CHECKED_LENGTH || isInDictionary(word)
+        ? 'correct'
+        : spellings.memo(word);

@@ -1,0 +1,118 @@
+import { matchGlossaryTerms, type GlossaryEntry } from '../../bank/glossary';
+import { ranked } from '../../words';
+import { hasGrammarError, hasWritingError } from '../english/grammar';
+import { listGlossarySenses } from '../english/senses';
+import type { Tagger } from '../english/words';
+import { hasStop, isWithin, stemsOf, wordCount } from '../text';
+import { GAP, isGlossaryEntry, type Meaning } from './fact';
+import type { Proofreader } from './proofreading';
+import type { Usage } from './usage';
+
+const MIN_AGREEING_STEMS = 2;
+/** The longer a description is, the likelier it is to hold an error. */
+const MAX_BRIEF_WORDS = 16;
+const AGREEMENT_SCORE = 2;
+const MIN_KEPT_MEANINGS = 15;
+/** These two bound the work for a very long section. */
+const MAX_CONTEXT_BLOCKS = 10;
+const MAX_BLOCK_LENGTH = 1000;
+
+type Evidence = { proofreader: Proofreader; usage: Usage; tag: Tagger };
+
+/** The stems of a meaning's description, other than its term's, that `text` has too. */
+const countAgreeingStems = ({ term, said }: Meaning, text: string) =>
+    [...new Set(stemsOf(said))].filter(
+        (stem) => !stemsOf(term).includes(stem) && stemsOf(text).includes(stem)
+    ).length;
+
+const measureAgreement = (meaning: Meaning, entries: GlossaryEntry[]) =>
+    Math.max(
+        0,
+        ...entries.map(({ means, plain = '' }) =>
+            countAgreeingStems(meaning, `${means} ${plain}`)
+        )
+    );
+
+const agreesWithGlossary = (meaning: Meaning) =>
+    measureAgreement(meaning, listGlossarySenses(meaning.term)) >= MIN_AGREEING_STEMS;
+
+const differsFromGlossary = (meaning: Meaning) => {
+    const senses = listGlossarySenses(meaning.term);
+    return senses.length > 0 && measureAgreement(meaning, senses) === 0;
+};
+
+/**
+ * Whether a definition disagrees with the glossary on its term, and fits another term of its section.
+ * Disagreement alone is no evidence: right definitions often share no word.
+ */
+const fitsAnotherTerm = (meaning: Meaning) => {
+    const {
+        kind,
+        term,
+        said,
+        portable,
+        lines: [{ section }],
+    } = meaning;
+    if (kind !== 'definition' || !portable) return false;
+    if (listGlossarySenses(term).length === 0 || agreesWithGlossary(meaning))
+        return false;
+    const context = section.blocks
+        .slice(0, MAX_CONTEXT_BLOCKS)
+        .map(({ text }) => text.slice(0, MAX_BLOCK_LENGTH));
+    const otherEntries = [...context, ...term.split(' ')]
+        .flatMap(matchGlossaryTerms)
+        .flatMap(({ senses }) => senses)
+        .filter((entry) => !isWithin(entry.term, said));
+    const agreement = measureAgreement(meaning, otherEntries);
+    return agreement >= MIN_AGREEING_STEMS && agreement * 2 >= stemsOf(said).length;
+};
+
+/** Whether the verb after the term has another number, as when a heading is read as the subject. */
+const lacksAgreement = ({ frame = '', plural, term }: Meaning) =>
+    !plural && frame.startsWith(`${GAP} are `) && /(?:sis|ion|ing)$/.test(term);
+
+const isWellWritten = (meaning: Meaning, { proofreader, tag }: Evidence) => {
+    const { term, said, frame } = meaning;
+    const text =
+        frame && !isGlossaryEntry(meaning) ? frame.replace(GAP, () => term) : said;
+    return (
+        !proofreader.hasMisspelling(text) &&
+        !hasWritingError(text) &&
+        !hasGrammarError(tag(text)) &&
+        !lacksAgreement(meaning)
+    );
+};
+
+/** The signs that a line of an error-prone material holds an error that no rule detects. */
+const countRisks = (meaning: Meaning, { proofreader }: Evidence) => {
+    const { kind, term, said, portable, lines } = meaning;
+    return [
+        kind !== 'definition' || !portable,
+        wordCount(said) > MAX_BRIEF_WORDS,
+        proofreader.hasUnconfirmedWord(`${term.toLowerCase()}: ${said}`),
+        lines.some((line) => line.kind === 'sentence' && !hasStop(line.text)),
+    ].filter(Boolean).length;
+};
+
+/** The evidence for a meaning beyond its own line, less its risks. */
+const scoreSupport = (meaning: Meaning, evidence: Evidence) =>
+    (agreesWithGlossary(meaning) ? AGREEMENT_SCORE : 0) +
+    Number(evidence.usage.isRecurring(meaning.term)) -
+    countRisks(meaning, evidence);
+
+/**
+ * The `meanings` that show no error. An error-prone material keeps only those that the glossary
+ * confirms and, up to MIN_KEPT_MEANINGS, the best supported of the rest.
+ */
+export const selectReliable = (meanings: Meaning[], evidence: Evidence) => {
+    const errorFree = meanings.filter(
+        (meaning) => isWellWritten(meaning, evidence) && !fitsAnotherTerm(meaning)
+    );
+    if (!evidence.proofreader.isErrorProne) return errorFree;
+    const undisputed = errorFree.filter((meaning) => !differsFromGlossary(meaning));
+    const getScore = (meaning: Meaning) => scoreSupport(meaning, evidence);
+    return ranked(undisputed, getScore).filter(
+        (meaning, rank) =>
+            getScore(meaning) >= (rank < MIN_KEPT_MEANINGS ? 0 : AGREEMENT_SCORE)
+    );
+};
