@@ -1,0 +1,132 @@
+import { isQuestion } from '@/backend/questions/registry';
+import type { Step } from '@/types/questions/step';
+import { anyOf, distinctBy, isSmallWord, wordSet } from '../source/text';
+import { mentions, paragraphs, wordsOf } from '../words';
+import { listItems } from './answerFields';
+import { getVisibleText } from './context';
+
+// Which parts and which words of a step the feedback refers to.
+
+export type StepPart = 'content' | 'question' | 'items' | 'explanation' | 'deep_dive';
+
+/** Singular words that any request may use, so that their occurrence in a step is a coincidence. */
+const REQUEST_WORDS = wordSet(
+    'add again already answer ask better big bit bring card change child children choice class',
+    'come cut definition detail different difficult down easier easy end english enough even',
+    'example explain explanation feedback feel few find first follow full get give go going good',
+    'got grade half hard harder help idea instead keep key kid know language last learner less',
+    'lesson let level line list little long longer look lot main make match mean meaning much',
+    'need never new next nothing now old option own page paragraph part passage plain please',
+    'point pupil put question read reading real right said same say school see sentence short',
+    'shorter show simple simpler small something sort start statement step still story student',
+    'take teacher tell term text thing think time topic try understand use want way well whole',
+    'word work write wrong year yet two three four five six seven eight nine ten d ll m re ve',
+    'don doesn isn won cannot'
+);
+
+const QUOTATION = /["“]([^"“”]+)["”]|(?<!\p{L})['‘]([^'‘’]+)['’](?!\p{L})/gu;
+const CLAUSE_BOUNDARY = /[.,;:!?()…]+|\s[-–—]\s|\b(?:but|though|however)\b/i;
+const WORD = /[\p{L}\p{N}]+(?:-[\p{L}\p{N}]+)*(?:['’]s\b)?/gu;
+
+const APPROVAL = anyOf(
+    'good|great|fine|nice|lovely|excellent|perfect|brilliant|beautiful|clever|neat|useful',
+    'ok(?:ay)?|alright|solid|fair|loved?|i liked?|keep the|leave the|works|lands'
+);
+const DISAPPROVAL = anyOf("too|not|no|\\w+n[’']t|would|will|could|should");
+
+const PART_NAMES: Record<StepPart, RegExp> = {
+    content: anyOf(
+        '(?:back)?story|scen(?:e|ario)|lead[ -]?in|intro\\w*|preamble|set[ -]?up|wind[ -]?up',
+        'ending|dialogue|main text|verse|ayah|theme|before (?:the question|they)'
+    ),
+    // After a preposition or "reach", the question is a position in the step and not the subject.
+    question:
+        /(?<!\b(?:before|after|reach|to|for|per|with|than|as|repeats|then) (?:\w+ ){0,3})\b(?:question|stem|statement|prompt)\b/i,
+    items: anyOf('options?|choices|cards?|distractors?|descriptions|meanings'),
+    explanation: anyOf(
+        'explanations?|feedback|outcomes?|consequences?|rationale|correction|reveal',
+        'afterwards|after[ -](?:they )?(?:answer|submit)\\w*|what[ -]if'
+    ),
+    deep_dive: anyOf(
+        'learn more|deep[ -]dive|fold(?:ed|[ -]?out)|drop[ -]?down|extension',
+        '(?:extra|further|optional|bonus) (?:reading|section|part|bit|box|text|info\\w*)'
+    ),
+};
+
+const isSpecificWord = (text: string) =>
+    wordsOf(text).some(
+        (word) => !isSmallWord(word) && !REQUEST_WORDS.has(word) && /\D/.test(word)
+    ) && !isSmallWord(text);
+
+/** The longest runs of the words of `clause` that occur in `text`, without small words at their ends. */
+const listSharedRuns = (clause: string, text: string) => {
+    const words: string[] = clause.match(WORD) ?? [];
+    const runs: string[][] = [];
+    for (let start = 0; start < words.length;) {
+        let end = start;
+        while (
+            end < words.length &&
+            mentions(text, words.slice(start, end + 1).join(' '))
+        )
+            end++;
+        const isMatch = end > start && !isSmallWord(words[start]!);
+        if (isMatch) runs.push(words.slice(start, end));
+        start = isMatch ? end : start + 1;
+    }
+    return runs
+        .filter((run) => run.some(isSpecificWord))
+        .map((run) =>
+            run.slice(0, run.findLastIndex((word) => !isSmallWord(word)) + 1).join(' ')
+        );
+};
+
+/** The phrases of `step` that `feedback` puts in quotation marks. */
+export const listQuotedPhrases = (step: Step, feedback: string) =>
+    [...feedback.matchAll(QUOTATION)]
+        .map(([, double, single]) => (double ?? single)!)
+        .filter((phrase) => mentions(getVisibleText(step), phrase));
+
+/** The words and phrases of `step` that `feedback` quotes or repeats, as typed, except its characters' names. */
+export const listNamedPhrases = (step: Step, feedback: string): string[] => {
+    const text = paragraphs(getVisibleText(step), step.explanation, step.deep_dive);
+    const quoted = listQuotedPhrases(step, feedback);
+    const repeated = feedback
+        .split(CLAUSE_BOUNDARY)
+        .flatMap((clause) => listSharedRuns(clause, text))
+        .filter(
+            (phrase) =>
+                !quoted.some((other) => mentions(other, phrase)) &&
+                !step.characters?.some((name) => mentions(`${name}’s`, phrase))
+        );
+    return distinctBy([...quoted, ...repeated], (phrase) => wordsOf(phrase).join());
+};
+
+/** `feedback` without the clauses that approve of something. */
+export const getComplaint = (feedback: string) =>
+    feedback
+        .split(CLAUSE_BOUNDARY)
+        .filter((clause) => !APPROVAL.test(clause) || DISAPPROVAL.test(clause))
+        .join(',');
+
+const hasPart = (step: Step, part: StepPart) => {
+    if (part === 'question') return isQuestion(step);
+    if (part === 'items') return isQuestion(step) && listItems(step).length > 0;
+    return Boolean(step[part]);
+};
+
+/** The parts of `step` that `feedback` complains of. Empty if it names none. */
+export const listNamedParts = (step: Step, feedback: string): StepPart[] => {
+    const complaint = getComplaint(feedback);
+    const parts = (Object.keys(PART_NAMES) as StepPart[]).filter(
+        (part) => hasPart(step, part) && PART_NAMES[part].test(complaint)
+    );
+    const phrases = listNamedPhrases(step, complaint);
+    const namesOnlyDeepDive =
+        phrases.length > 0 &&
+        phrases.every(
+            (phrase) =>
+                mentions(step.deep_dive ?? '', phrase) &&
+                !mentions(getVisibleText(step), phrase)
+        );
+    return parts.length === 0 && namesOnlyDeepDive ? ['deep_dive'] : parts;
+};
