@@ -47,7 +47,7 @@ hook:
     your mind! You built it from things you know. Some computers can make new pictures
     too. How do they do it?
   middle: >-
-    Here is a photo of Doha deep in snow, with penguins waddling along the seafront. No
+    Imagine a photo of Doha deep in snow, with penguins waddling along the seafront. No
     camera took it and no artist painted it. A minute ago, it did not exist. So where did
     it come from?
   high: >-
