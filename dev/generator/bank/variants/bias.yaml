@@ -483,9 +483,9 @@ long:
     belong to. We can ask who is left out, believe them and speak up.
 real:
   - >-
-    In 2020, scientists tested speech tools from Apple, Google and Amazon, the makers of
-    Siri, Google Assistant and Alexa. The tools all got more words wrong for Black
-    Americans than for white Americans.
+    A study published in 2020 tested speech tools from Apple, Google and Amazon, the
+    makers of Siri, Google Assistant and Alexa. The tools all got more words wrong for
+    Black Americans than for white Americans.
   - >-
     Google Translate learns from text that people wrote. For years, it often chose "he"
     for a doctor and "she" for a nurse, even when the first language did not say which. It

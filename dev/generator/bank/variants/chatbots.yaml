@@ -589,7 +589,7 @@ stretch:
         A clinic's bot knows three intents: book a visit, cancel a visit and ask the
         hours. It acts on just one intent per message. Which message is sure to leave part
         of the job undone?
-      right: '"I cannot make Monday, so put me down for Friday."'
+      right: '"Take me off Monday''s list and put me on Friday''s."'
       wrong:
         - '"I booked a visit for Monday, but please cancel it."'
         - '"When do you open, and how late can people come?"'

@@ -584,9 +584,9 @@ stretch:
         two. What is the soundest conclusion?
       right: There may be a subtype that the classifier could not report
       wrong:
-        - The clustering is wrong, since it disagrees with the labels
-        - A fifth type is proved, since no human labels were involved
-        - The classifier was undertrained, or it would have found five
+        - There must be a fifth type, since no human labels were involved
+        - The clustering is probably wrong, since it departs from the labels
+        - The classifier may just need longer training to report five types
       hint: Consider what each method is able to output, and how much that can establish.
       why: >-
         A classifier is confined to its named categories, while clustering can suggest new

@@ -348,8 +348,8 @@ long:
 
 
         If a voice you know asks for money, hang up and ring that person's usual number.
-        Someone who has copied their voice will not be the one who answers their phone.
-        Until you know that a clip is true, do not pass it on.
+        Copying their voice does not let a cheat answer their phone. Until you know that a
+        clip is true, do not pass it on.
       high: >-
         Visual glitches are disappearing as generators improve. Automatic **detectors**,
         programs that estimate whether media was made by AI, both miss fakes and accuse
@@ -500,8 +500,8 @@ real:
     dollars. It was a deepfake, made as a scam. He had to warn his fans that it was not
     him.
   - >-
-    WhatsApp marks some messages "Forwarded many times". That tells you the sender did not
-    make the clip. It is a good time to stop and ask where it first came from.
+    WhatsApp marks some messages "Forwarded many times". That tells you it has been passed
+    from chat to chat. It is a good time to stop and ask where it first came from.
 instructions:
   intro: >-
     A deepfake is an AI copy of a real person's face or voice, and it can sound perfect.
@@ -562,13 +562,13 @@ stretch:
         since a deepfake can be just a voice.
     middle:
       ask: >-
-        A faker films himself dancing while he says some silly words. He wants it to look
+        A faker films himself juggling while he says some silly words. He wants it to look
         and sound as if the mayor did it. He has one short video of the mayor talking
         about roads. What would the fake involve?
       right: A face swap and a voice clone, both from that video
       wrong:
         - A face swap alone, as the voice comes with the face
-        - A voice clone alone, as the dancing is already real
+        - A voice clone alone, as the juggling is already real
         - Nothing would work, as the mayor never said those words
       hint: >-
         List what must change in his film. Then think about what the short video holds.
@@ -658,9 +658,9 @@ stretch:
         and a woman says it is all true. What have you learned?
       right: Very little, as the caller chose who you would ask
       wrong:
-        - It is true, as a second person has backed it up
-        - It is true, as a cheat would not invite a check
-        - It is false, as your aunt would never change numbers
+        - Very little, as you did not listen for flaws in the voice
+        - A lot, as a second person has backed the story up
+        - A lot, as a cheat would not invite you to check
       hint: Where did each thing that you know come from?
       why: >-
         Both numbers came from the caller, so the woman could be part of a scam. A second

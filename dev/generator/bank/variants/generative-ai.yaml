@@ -315,8 +315,8 @@ long:
 
 
         Subjects that were rare in the training data tend to come out wrong, or drift
-        towards something more common. Ask for an oud, and you may receive something
-        suspiciously like a guitar.
+        towards something more common. Ask for an astrolabe, and you may receive something
+        suspiciously like a clock.
     - elementary: >-
         Generative AI can make odd mistakes. It knows how things tend to look, but not how
         they work. It may draw a hand with six fingers. So be the **editor**, the one who
@@ -600,9 +600,9 @@ stretch:
         would be new too, but it has learned nothing about boats.
     middle:
       ask: >-
-        A picture tool saw millions of guitars but very few ouds. You ask for an oud four
-        times with the same words, and it starts from fresh noise each time. What should
-        you expect?
+        A picture tool saw millions of bicycles but very few rickshaws. You ask for a
+        rickshaw four times with the same words, and it starts from fresh noise each time.
+        What should you expect?
       right: Four different pictures, with faults likely in each
       wrong:
         - Four matching pictures, with the same faults in each
@@ -611,8 +611,8 @@ stretch:
       hint: Decide what the starting dots affect, and then what the examples affect.
       why: >-
         Fresh noise changes the picture, while too few examples make faults likely every
-        time. Asking again gives it no new ouds to learn from, so it does not steadily
-        improve.
+        time. Asking again gives it no new rickshaws to learn from, so it does not
+        steadily improve.
     high:
       ask: >-
         A diffusion tool's only randomness is its starting noise. Run 1 uses noise A and

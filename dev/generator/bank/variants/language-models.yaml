@@ -482,8 +482,8 @@ long:
     is where learning starts. Someone who can say "I don't know" is ready to ask.
 real:
   - >-
-    Type "Happy" with Gboard, the keyboard on many Android phones. Words such as
-    "birthday" pop up above the keys. A small language model is guessing what comes next.
+    Type "Good" with Gboard, the keyboard on many Android phones. Words such as "morning"
+    pop up above the keys. A small language model is guessing what comes next.
   - >-
     On an iPhone keyboard, keep tapping the middle word that it suggests. A sentence grows
     one word at a time. Start with other words, and the guesses change.

@@ -625,8 +625,8 @@ stretch:
     middle:
       ask: >-
         On a tiny word map, "rice" has the embedding (1, 8), "bread" has (2, 9), "bus" has
-        (8, 1) and "train" has (9, 2). The text often says "we ate busa" and "a bowl of
-        hot busa". Which embedding is "busa" likely to get?
+        (8, 1) and "train" has (9, 2). The text often says "we ate busko" and "a bowl of
+        hot busko". Which embedding is "busko" likely to get?
       right: (2, 8)
       wrong:
         - (8, 2)
@@ -634,7 +634,7 @@ stretch:
         - (9, 9)
       hint: Sketch the four words, then decide what evidence the computer would use.
       why: >-
-        "Busa" keeps the same company as foods, so its numbers will be close to theirs.
+        "Busko" keeps the same company as foods, so its numbers will be close to theirs.
         The point (8, 2) is beside "bus", but similar spelling does not bring words
         together.
     high:

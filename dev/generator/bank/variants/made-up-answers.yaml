@@ -544,19 +544,20 @@ instructions:
 stretch:
   - elementary:
       ask: >-
-        A chatbot tells you three things about owls. You know that the first two are true.
-        The third is new to you, and it has an exact number in it. What can you tell about
-        the third one?
-      right: It could be true or made up
+        A chatbot tells you four things about owls. You know the first two are true. The
+        third is new to you, and has an exact number in it. The fourth is new too, and
+        starts with "I am sure". Which ones could be made up?
+      right: The third and the fourth
       wrong:
-        - It is true, as the other two were
-        - It is true, as the number is so clear
-        - It is made up, as you never heard it
+        - The third, but not the fourth
+        - The fourth, but not the third
+        - None, as the first two are true
       hint: >-
         Think about each clue that you have. Could a false line come with that clue too?
       why: >-
-        Nothing here settles it. Two true parts make it easy to trust the third, but true
-        and false parts can sit side by side.
+        An exact number and a sure voice can both come with a made-up answer. Two true
+        parts make it easy to trust the rest, but true and false parts can sit side by
+        side.
     middle:
       ask: >-
         A class tests a chatbot. Of 20 answers that began "Definitely", 15 were true. Of 8

@@ -562,10 +562,10 @@ instructions:
       Write your four scores side by side. See which rule won each round, and which has
       the bigger gap between its two scores.
   harder: >-
-    Try a Lazy Rule that calls every melon plain, and use its two scores to decide whether
-    it overfits or has a different problem. Then invent a rule that gets all ten melons
-    right. Explain why that perfect score proves little, and how you could test your rule
-    fairly.
+    Try a Lazy Rule that calls a melon sweet only if it is over 6 kg, and use its two
+    scores to decide whether it overfits or has a different problem. Then invent a rule
+    that gets all ten melons right. Explain why that perfect score proves little, and how
+    you could test your rule fairly.
 stretch:
   - elementary:
       ask: >-

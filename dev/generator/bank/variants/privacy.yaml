@@ -592,19 +592,18 @@ stretch:
         changed. Deleting the gym's copy does nothing about the copy that got out.
   - elementary:
       ask: >-
-        On Monday, you send an app a photo of you in your club shirt. You close the app.
-        On Friday, you tell it, "I train at five today." What is the most that it could
-        now work out?
-      right: Where you will be, and when
+        On Monday, you send an app a photo of you in your club shirt. On Tuesday, you send
+        one of your new ball. You close the app. On Friday, you type, "I train at five
+        today." What could it use to work out where you will be at five?
+      right: Monday's photo and Friday's message
       wrong:
-        - When you train, but not where
-        - Where you train, but not when
-        - Nothing, as you gave no address
-      hint: >-
-        Think about what a club shirt shows, and what happens to a photo once it is sent.
+        - Tuesday's photo and Friday's message
+        - Monday's photo and Tuesday's photo
+        - Nothing, as closing it wiped both photos
+      hint: Think about what each clue shows, and what happens to a photo once it is sent.
       why: >-
-        The app may have stored the photo, so it can join the club to the time. Closing it
-        on Monday did not make it forget the shirt.
+        The shirt shows which club you go to, and the message gives the time. A ball could
+        be used anywhere. The app may have stored the photo, even though you closed it.
     middle:
       ask: >-
         A boy posts a photo of his street, then deletes it from his phone. Later he tells
@@ -652,15 +651,16 @@ stretch:
         A friend let you read her message about being ill. You want a chatbot to help you
         write a kind reply. She is asleep, so you cannot ask her anything. Which plan gets
         the help and respects her say?
-      right: Ask for get-well words without giving her message
+      right: Type "Write get-well words for a friend"
       wrong:
-        - Paste her message, as she chose to send it to you
-        - Paste her message now, and ask her when she wakes
+        - Type her name and her illness in your own words
         - Paste her message, then delete the chat afterwards
+        - Paste her message, as she chose to send it to you
       hint: What did she say yes to? How much does the chatbot really need?
       why: >-
-        The chatbot can suggest kind words with none of her data. Sending you the message
-        was a yes to your reading it, and not to your uploading it.
+        The chatbot can suggest kind words with none of her data. Putting her name and
+        illness in your own words still shares them, and she only said yes to your reading
+        her message.
     high:
       ask: >-
         A canteen explains clearly that face scans will be used only for payment, and

@@ -608,32 +608,33 @@ stretch:
         Removing them would end the football, but would no longer show the style.
   - elementary:
       ask: >-
-        You try three prompts. "Write a poem" is long and dull. "Write a short poem" is
-        short and dull. "Write a short, funny poem about a goat" is short and great. What
-        do you know for sure about why it got great?
-      right: It could be "funny", the goat or both
+        "Write a short poem" gets you a dull poem. "Write a short, funny poem about a
+        goat" gets you a great one. You want to know if the word "funny" is enough to fix
+        the dull poem. Which prompt should you try next?
+      right: '"Write a short, funny poem"'
       wrong:
-        - It must have been the word "funny"
-        - It must have been adding the goat
-        - It must have been the word "short"
-      hint: Look at the last two prompts. Count what changed between them.
+        - '"Write a long, funny poem"'
+        - '"Write a funny poem about a goat"'
+        - '"Write a short, funny poem about a hen"'
+      hint: Put each choice next to the first prompt. Count what has changed.
       why: >-
-        Two things changed at once, so you cannot tell which one helped. "Funny" may seem
-        the likely one, but you would need to try it alone.
+        It adds "funny" to the first prompt and changes nothing else. The one about a hen
+        adds an animal too, so you could not tell which change helped.
     middle:
       ask: >-
         A reply is too long and too hard. You add "for a child of seven", and it turns
-        easy but stays long. You swap that for "in four lines", and it turns short but
-        hard. What is the best next step?
-      right: Use both phrases together, then check the facts
+        easy. You also add "be brilliant", and nothing changes. Then you swap the first
+        phrase for "in four lines", and it turns short but hard. What should you try next?
+      right: '"For a child of seven" with "in four lines"'
       wrong:
-        - Use both phrases together, so the facts need no check
-        - Keep the second phrase, and add "make it better"
-        - Drop both phrases, and start on a different prompt
-      hint: What did each test show? And what can no wording promise?
+        - '"For a child of seven" with "be very brilliant"'
+        - '"In four lines" with "make it much better"'
+        - '"For a child of seven" with "use easy words"'
+      hint: Write down what each phrase did. Then list the faults that need fixing.
       why: >-
-        Each phrase fixed one fault, so you need the two of them. Even then, a short and
-        easy reply can still hold wrong facts.
+        One phrase made the reply easy and the other made it short, so you need the two
+        together. Adding "use easy words" instead would fix the same fault twice and leave
+        the reply long.
     high:
       ask: >-
         Prompt A met your checklist in 12 of 20 runs. You added both a word limit and a

@@ -515,9 +515,9 @@ real:
     In Google Sheets or Microsoft Excel, you can add a "trendline" to a chart of dots. The
     app draws the straight line that fits them best, even if it touches none of them.
   - >-
-    A Windows laptop can guess how long its battery will last, from how you have been
-    using it. Start a big game after an hour of typing, and it runs out much sooner. The
-    old guess came from light work only.
+    In Microsoft Excel, you can stretch a trendline far past your last dot. Chart your
+    height for each year so far, and the line may make you taller than a door at forty. It
+    has no examples from that range.
 instructions:
   intro: >-
     Regression means using past examples to predict an amount. Today you will turn three

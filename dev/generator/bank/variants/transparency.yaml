@@ -335,7 +335,7 @@ long:
         You should be able to ask a person to look again. That is called an **appeal**.
         You say what you think went wrong. They look at the facts, and change the answer
         if you are right. The bigger the choice, the more a person needs to check it. The
-        wrong cartoon does no harm. The wrong medicine could make you very ill.
+        wrong colour of socks does no harm. The wrong medicine could make you very ill.
       middle: >-
         An AI cannot take the blame for a mistake. It cannot say sorry and mean it, or pay
         anyone back. The people who build it and use it are **responsible** for what it
