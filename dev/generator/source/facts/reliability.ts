@@ -12,7 +12,7 @@ const MIN_AGREEING_STEMS = 2;
 /** The longer a description is, the likelier it is to hold an error. */
 const MAX_BRIEF_WORDS = 16;
 const AGREEMENT_SCORE = 2;
-const MIN_KEPT_MEANINGS = 15;
+const MIN_KEPT_MEANINGS = 17;
 /** These two bound the work for a very long section. */
 const MAX_CONTEXT_BLOCKS = 10;
 const MAX_BLOCK_LENGTH = 1000;
