@@ -539,8 +539,8 @@ stretch:
   - elementary:
       ask: >-
         A fan checks the room at 1, 2 and 3 o'clock, and at no other time. If the room is
-        hot, it runs. If not, it stops. The room is hot at 1, but it is cool from ten past
-        2. When does the fan stop?
+        hot, it runs. If not, it stops. The room is hot until ten past 2, and then it
+        stays cool. When does the fan stop?
       right: At 3 o'clock
       wrong:
         - At 2 o'clock

@@ -552,7 +552,7 @@ stretch:
       wrong:
         - Jobs 3 and 4
         - Jobs 1 and 3
-        - All four jobs
+        - Only job 1
       hint: For each job, ask if it could be done without knowing what the photo shows.
       why: >-
         Only spotting a fox means working out what is in a picture. Counting hens in a
@@ -576,19 +576,19 @@ stretch:
     high:
       ask: >-
         A drone team must answer three questions, each with the simplest task that will
-        do. Does this photo show any oil? How many boats are near it? Has the slick's
-        irregular area grown by 5%? Which tasks fit, in that order?
-      right: Classification, detection, segmentation
+        do. How many boats are in this photo? Has an oil slick's irregular area grown by
+        5%? Does the photo show any land? Which tasks fit, in that order?
+      right: Detection, segmentation, classification
       wrong:
         - Detection, classification, segmentation
-        - Classification, detection, detection
+        - Detection, detection, classification
         - Classification, segmentation, detection
       hint: >-
         For each question, decide whether it needs a label, separate objects or an exact
         outline.
       why: >-
-        A label answers the first, boxes can be counted for the second, and area needs
-        every pixel labelled. Detection cannot do the third, as a box round an irregular
+        Boxes can be counted for the first, area needs every pixel labelled, and one label
+        answers the third. Detection cannot do the second, as a box round an irregular
         slick includes clean water.
   - elementary:
       ask: >-

@@ -606,10 +606,10 @@ stretch:
         making 55. You get 83 by using the hot Friday, but next Friday will be cool.
     high:
       ask: >-
-        Across 200 farms, those with more scarecrows lose more grain to birds. An
-        insurer wants to use scarecrow counts to estimate losses. A farmer wants to
-        remove her scarecrows to cut her losses. Whose plan does this data support?
-      right: Only the insurer's, as a forecast needs no causal link
+        Across 200 farms, those with more scarecrows lose more grain to birds. A miller
+        wants to use scarecrow counts to estimate losses. A farmer wants to remove her
+        scarecrows to cut her losses. Whose plan does this data support?
+      right: Only the miller's, as a forecast needs no causal link
       wrong:
         - Only the farmer's, as she acts directly on the cause
         - Both, as 200 cases are enough to establish the cause

@@ -490,9 +490,9 @@ real:
     Your reply decides which question comes next. You follow the branches until you get to
     the right help.
   - >-
-    The Akinator app guesses who you are thinking of. It starts with broad questions, like
-    whether the person is real, and saves names for the end. A broad question splits the
-    group much better.
+    In the game Guess Who?, you ask yes-or-no questions to find a secret face. A question
+    that fits just one face is seldom much help. One that fits half of the faces splits
+    the group much better.
   - >-
     In Scratch, a guessing game can be built as a tree of "if" and "else" blocks. If it
     gives a wrong answer, you can press "See inside" and trace the path to the question
@@ -654,9 +654,9 @@ stretch:
         together. Renaming the leaf fixes them too, but then lizards are called birds.
     high:
       ask: >-
-        A forest of five trees votes on three loan cases. Trees 1 and 2 are wrong on case
-        A. Trees 3 and 4 are wrong on case B. Tree 5 is wrong on case C. Every other vote
-        is right. How does the forest compare with its best single tree?
+        A forest of five trees votes on three cases. Trees 1 and 2 are wrong on case A.
+        Trees 3 and 4 are wrong on case B. Tree 5 is wrong on case C. Every other vote is
+        right. How does the forest compare with its best single tree?
       right: It gets 3 right, against the tree's 2
       wrong:
         - It gets 2 right, against the tree's 2

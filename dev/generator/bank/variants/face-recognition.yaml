@@ -570,9 +570,9 @@ stretch:
         faceprint. It does not need to know the friends to find their faces.
     middle:
       ask: >-
-        A door adds up the gaps between two faceprints, and a total of 3 or less is a
-        match. It has saved the cook as 4, 8, 2 and the nurse as 7, 5, 6. A visitor's
-        faceprint is 5, 6, 4. What does the door report?
+        A door compares two faceprints number by number and adds up the three gaps. A
+        total of 3 or less is a match. It has saved the cook as 4, 8, 2 and the nurse as
+        7, 5, 6. A visitor's faceprint is 5, 6, 4. What does the door report?
       right: A face was detected, but it has no match
       wrong:
         - A face was detected, and it is the cook
@@ -650,19 +650,19 @@ stretch:
   - elementary:
       ask: >-
         A camp asks to scan your face, just to hand out lunch for one week. You say yes.
-        It keeps the scan locked up and uses it only for lunch. A year on, it still has
-        the scan, safe and sound. What has the camp done wrong?
-      right: It did not delete it when the job was done
+        On day 2, it uses the scan for lunch. On day 4, it uses it to see who runs in the
+        hall. On day 30, it still has the scan, safely locked up. On which days is it in
+        the wrong?
+      right: Days 4 and 30
       wrong:
-        - It did not get permission before the scan
-        - It did not say what the scan would be for
-        - Nothing, as you said yes and the scan is safe
+        - Days 2 and 4
+        - Only on day 4
+        - Only on day 30
       hint: >-
-        List what people should do with a face scan. Tick off each thing that the camp
-        did.
+        What did you say yes to, and for how long? Check each day against both.
       why: >-
-        The job ended after one week, so the scan should be gone. You did say yes, but
-        only to that one week.
+        You gave no permission for it to watch the hall. And by day 30 the job is done, so
+        the scan should be deleted. Keeping it locked up is not enough.
     middle:
       ask: >-
         A school explains its new face scanner, locks the data away and deletes it each

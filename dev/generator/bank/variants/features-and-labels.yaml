@@ -606,12 +606,12 @@ stretch:
     high:
       ask: >-
         At check-in, an airline predicts whether a bag will miss its flight. Its old
-        records hold minutes until take-off, the last digit of the tag, and whether a
-        lost-bag form was filed. In that order, what are these features?
-      right: Useful, irrelevant, leakage
+        records hold whether a lost-bag form was filed, minutes until take-off, and the
+        last digit of the tag. In that order, what are these features?
+      right: Leakage, useful, irrelevant
       wrong:
-        - Useful, irrelevant, useful
-        - Leakage, irrelevant, useful
+        - Useful, useful, irrelevant
+        - Irrelevant, useful, leakage
         - Useful, leakage, irrelevant
       hint: >-
         Ask two things of each: is it connected to the outcome, and when is it known?

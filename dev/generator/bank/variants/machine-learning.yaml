@@ -591,7 +591,8 @@ stretch:
       ask: >-
         On Monday, an app studies photos marked "olive" or "grape", adjusting itself after
         each wrong guess. On Tuesday, it names the fruit in an unmarked photo from 1990
-        that it has never seen, and changes nothing. What is Tuesday's work?
+        that it has never seen, and changes nothing. Is Tuesday's work training or a
+        prediction?
       right: A prediction, as the case is new to it
       wrong:
         - Training, as it is looking at another photo

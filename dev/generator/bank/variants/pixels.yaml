@@ -420,10 +420,10 @@ long:
       take hours to bring them in, and the whole family is asking who did it.
 
 
-      {name1} and {name2} look through the photos in the family chat. They scroll past
-      the bride, the feast and the dancing. Then they stop. Far off in one of them, a
-      tiny figure stands by the gate. It could be almost anyone. Its face is just four
-      pixels wide.
+      {name1} and {name2} look through the photos in the family chat. They scroll past the
+      guests, the feast and the horses. Then they stop. Far off in one of them, a tiny
+      figure stands by the gate. It could be almost anyone. Its face is just four pixels
+      wide.
     decisions:
       - >-
         {name2} zooms in until the face is a few brown squares. There are no eyes, no

@@ -302,8 +302,8 @@ long:
 
         The second looks for **similar people**, whose choices overlap with yours. It
         finds users who liked what you liked, then offers their other favourites. That can
-        lead to a topic you have never tried. If shark fans also love a book on magic
-        tricks, you may get that too.
+        lead to a topic you have never tried. If shark fans also love a book on paper
+        planes, you may get that too.
 
 
         Both methods need a history. For a new user, the system may ask a few questions or
@@ -544,10 +544,10 @@ instructions:
       Look along the twin's line for a topic with no circle. The twin likes it, and Amina
       has not tried it. Write it down as your suggestion.
   harder: >-
-    Add a reader called Zaynab, who likes space, mysteries, football and cooking. This
-    time, let all four readers give their points to every topic of theirs that Amina has
-    not tried, and add up each topic's total. Does the winner change, and which of your
-    two methods would you trust more?
+    Add one more reader, who likes space, mysteries, football and cooking. This time, let
+    all four readers give their points to every topic of theirs that Amina has not tried,
+    and add up each topic's total. Does the winner change, and which of your two methods
+    would you trust more?
 stretch:
   - elementary:
       ask: >-

@@ -381,9 +381,9 @@ long:
         did just what I wrote," said {name1}. "And it will keep doing that until a
         person changes the rule."
       - >-
-        They added a rule about tails and a rule about beards. Each one fixed an old
+        They added a rule about tails and a rule about horns. Each one fixed an old
         mistake and made a new one. By Wednesday they had forty rules, and the horn had
-        honked at the head teacher, who had a beard.
+        honked at the head teacher, whose bicycle had curved handlebars.
 
 
         "I know a goat when I see one," groaned {name1}. "I just can't say how. Wait! We

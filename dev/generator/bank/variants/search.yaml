@@ -580,12 +580,12 @@ stretch:
   - elementary:
       ask: >-
         Home has two roads. One leads to the farm, then the hill, then the lake. The other
-        leads to the shop, then the well. A wide search from home has checked the farm,
-        the shop and the hill. What does it check next?
+        leads to the shop, then the well, then the mill. A wide search from home has
+        checked the farm, the shop and the hill. What does it check next?
       right: The well
       wrong:
         - The lake
-        - The farm
+        - The mill
         - The shop
       hint: Draw the roads. Write how many steps each place is from home.
       why: >-

@@ -289,7 +289,7 @@ long:
         That job is done by a **program**, a set of steps that a computer follows. It
         looks at lots of readings to find clues. A sneeze is one short burst, but a song
         goes on and on. First the sensor measures. Next the program works out what is
-        going on. Then the machine can act. A toy might dance to the song!
+        going on. Then the machine can act. A robot might bring you a tissue!
       middle: >-
         Each measurement from a sensor is called a **reading**. It is one value at one
         moment, such as how loud a room is now. Taking readings is **sensing**, and it
@@ -612,7 +612,7 @@ stretch:
       wrong:
         - Steps 2 and 3
         - Steps 3 and 4
-        - Steps 1 and 2
+        - Only step 2
       hint: Label each step as measuring, finding a meaning or acting.
       why: >-
         Only step 3 works out what the readings mean. A temperature can be a sign of
