@@ -1,16 +1,12 @@
 import type { Concept } from '../bank/schema';
 import { LEAST_WORTH } from '../source/passages/worth';
 import { groupsOf, isSmallWord } from '../source/text';
+import { DOCUMENT_WORDS } from '../source/titles';
 import type { Study } from '../source/types';
 import { keyWordsOf, mentions, ranked, sharedWords } from '../words';
 
 const CHARACTERS_READ = 80_000;
 const PASSAGES_PER_TERM_USE = 10;
-
-/** Words about the document or the class, and not about the subject. */
-const PAPERWORK = keyWordsOf(
-    'activity chapter class direction example exception extension fig figure kid lesson notebook page question section session slide student teach teacher'
-);
 
 /**
  * The terms that the teaching passages use. A word of one example or of the instructions is
@@ -61,7 +57,8 @@ export const keyTerms = (wholeText: string, concepts: Concept[], recurring: stri
     );
     const own = recurring
         .filter(
-            (term) => !/\d/.test(term) && sharedWords(keyWordsOf(term), PAPERWORK) === 0
+            (term) =>
+                !/\d/.test(term) && sharedWords(keyWordsOf(term), DOCUMENT_WORDS) === 0
         )
         .map((term) => usage(text, term))
         .filter(({ times }) => times >= 2);

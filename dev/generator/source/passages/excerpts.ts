@@ -20,6 +20,11 @@ const lengthCost = (words: number) =>
         ? 9 + words / 2
         : ((words - PASSAGE_WORDS.ideal) / 25) ** 2;
 
+const isQuestion = ({ text, quoteOnly }: Line) => !quoteOnly && text.endsWith('?');
+
+/** The cost of ending on a question, which belongs with the answer after it. */
+const CLOSING_QUESTION_COST = 6;
+
 /** Cuts a section where it does least harm. Lines that fit no excerpt are left out. */
 const cut = (lines: Line[]) => {
     const plans = Array.from({ length: lines.length + 1 }, () => ({ cost: 0, take: 0 }));
@@ -32,7 +37,9 @@ const cut = (lines: Line[]) => {
             words += last.words;
             if (words > PASSAGE_WORDS.most) break;
             if (isLeadIn(last)) continue;
-            const cost = opening + lengthCost(words) + plans[end + 1]!.cost;
+            const closing =
+                isQuestion(last) && end + 1 < lines.length ? CLOSING_QUESTION_COST : 0;
+            const cost = opening + closing + lengthCost(words) + plans[end + 1]!.cost;
             if (cost < best.cost) best = { cost, take: end + 1 - start };
         }
         plans[start] = best;
@@ -51,6 +58,26 @@ const isScrap = ({ kind, words, text, quoteOnly }: Line) => {
     if (kind !== 'sentence' || quoteOnly || hasStop(text)) return false;
     const isBanner = words <= 4 && /^[A-Z][A-Z :-]+$/.test(text) && !text.endsWith(':');
     return isBanner || (words <= 3 && !/[:=–-](?: |$)/.test(text));
+};
+
+/** The caption of a missing picture, or a heading that was read as text: "Parts of a leaf." */
+const STRAY_LABEL =
+    /^(?:The |An? )?(?:structure|diagram|illustration|drawing|picture|parts|types|examples) (?:of|showing)(?: (?!is|are|include)[\w-]+){1,5}\.?$/i;
+
+const isLooseEnd = (line: Line) =>
+    isQuestion(line) ||
+    STRAY_LABEL.test(line.text) ||
+    line.text.endsWith(':') ||
+    (line.kind === 'item' && line.place === 0 && /^[A-Z ]+$/.test(line.text));
+
+/** Removes closing lines that point to text outside `excerpt`, unless they are its main content. */
+const trimLooseEnds = (excerpt: Line[]) => {
+    const looseCount = excerpt.filter(isLooseEnd).length;
+    const trimmed = excerpt.slice(
+        0,
+        excerpt.findLastIndex((line) => !isLooseEnd(line)) + 1
+    );
+    return looseCount * 2 >= excerpt.length ? excerpt : trimmed;
 };
 
 const isShort = (excerpt: Line[]) => wordsIn(excerpt) < PASSAGE_WORDS.least;
@@ -94,7 +121,9 @@ export const excerptsOf = (sections: Section[]) => {
         wordsIn(excerpts.flat()) <= SHORT_HANDOUT.words
             ? SHORT_HANDOUT.minExcerptWords
             : PASSAGE_WORDS.least;
-    const full = excerpts.filter((excerpt) => wordsIn(excerpt) >= minWords);
+    const full = excerpts
+        .map(trimLooseEnds)
+        .filter((excerpt) => wordsIn(excerpt) >= minWords);
     if (full.length > 1) return full;
     return excerpts.length > 0 ? excerpts : all.flatMap(cut).slice(0, 1);
 };

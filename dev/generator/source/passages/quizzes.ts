@@ -2,9 +2,10 @@ import type { Block } from '@/types/material';
 import { anyOf, opensWith } from '../text';
 
 const QUIZ_HEADING = anyOf(
-    'quiz|checkpoint(?= ?\\d*$)|knowledge check|quick check|check (?:your|for) (?:knowledge|understanding|learning)|test your(?:self| knowledge)',
-    'exit ticket|answer key|^answers$|exercises?(?= \\d)|^exercise$|^exercises|^pick out the|questions(?=:?$| to| for)|question \\d+|q\\d+',
+    'quiz|checkpoint(?= ?\\d*$)|knowledge check|quick check|check (?:your|for) (?:knowledge|understanding|learning|progress)|test your(?:self| knowledge)',
+    'exit ticket|answer key|^answers$|exercises?(?= \\d)|^exercise$|^exercises|^pick out the|(?<!\\bto \\w+ )questions(?=:?$| to| for)|question \\d+|q\\d+',
     'myths?(?=:|$| about| \\d| or| vs| and facts)(?<!(?:greek|norse|roman|egyptian) myths)|misconceptions?|common (?:mistakes|errors)',
+    '^(?:true|false|incorrect|wrong)$',
     'hinge question|^daily review|^do now|^show me|retrieval practice|(?<=[:–—-] )answers$',
     'spot the|odd one out|fact or|word bank|two truths'
 );
@@ -20,12 +21,15 @@ const RUBRIC = anyOf(
 const MARKING = anyOf(
     '(?:all|none) of the above|correct answer:|explanation: (?:this is )?correct'
 );
+/** A heading, or the end of a line, that introduces what is not true. */
+const FALSEHOOD_LABEL =
+    /(?:^|[.?] )(?:(?:some|common) )*(?:(?:wrong|incorrect|false|weak|poor) (?:answer|response|statement|claim|belief|idea)|myth|misconception)s? ?[.:]?$/im;
 const CLOSED_QUESTION = opensWith(
     '(?:\\d+[.)] )?(?:which|who|when|how many|how much|in which)'
 );
 
 export const isQuizHeading = (heading: string) =>
-    QUIZ_HEADING.test(heading) || RUBRIC.test(heading);
+    QUIZ_HEADING.test(heading) || RUBRIC.test(heading) || FALSEHOOD_LABEL.test(heading);
 
 const asks = (text: string) => /\?\s*$|_{3}/.test(text.slice(-200));
 
@@ -56,6 +60,7 @@ export const beforeQuiz = (blocks: Block[], heading: string, isSlide: boolean) =
         (block, index) =>
             RUBRIC.test(block.text) ||
             MARKING.test(block.text) ||
+            FALSEHOOD_LABEL.test(block.text) ||
             offersAnswers(block, blocks[index - 1]?.text ?? heading)
     );
     return (start < 0 ? blocks : blocks.slice(0, isSlide ? 0 : start)).filter(

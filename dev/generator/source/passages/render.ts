@@ -14,10 +14,12 @@ const markdownOfBlock = (lines: [Line, ...Line[]]) => {
         return [head, head.map(() => '---'), ...body].map(tableRow).join('\n');
     }
     if (block.kind === 'list') {
+        // Text between numbered items splits their list, and each part would restart at 1.
+        const isNumbered = block.ordered && block.items.length > 1;
         return lines
             .map(
                 ({ text, place }) =>
-                    `${block.ordered ? `${place + 1}.` : '-'} ${escapeMarkdown(text)}`
+                    `${isNumbered ? `${place + 1}.` : '-'} ${escapeMarkdown(text)}`
             )
             .join('\n');
     }

@@ -4,7 +4,7 @@ import { isApparatus, isFitHeading } from './debris';
 import { isDeck, normalizeSlides } from './decks';
 import { removeFrontMatter } from './frontMatter';
 import { getGuidanceShare, removeDirectingNotes } from './guidance';
-import { tidyHeading } from './headings';
+import { lacksInitial, tidyHeading } from './headings';
 import { asRead } from './layout';
 import { beforeQuiz, isQuizHeading } from './quizzes';
 
@@ -44,12 +44,22 @@ const stripSectionNumbers = (blocks: Block[]) => {
     });
 };
 
+/** A heading that was pasted into a document as Markdown. */
+const MARKDOWN_HEADING = /^#{2,4} [^.]{3,80}$/;
+
+const promoteMarkdownHeading = (block: Block): Block =>
+    block.kind === 'prose' && MARKDOWN_HEADING.test(block.text)
+        ? { ...block, kind: 'heading' }
+        : block;
+
 /** The sections that teach. Apparatus is left out, and so are quizzes, which hold falsehoods. */
 export const sectionsOf = (material: SourceMaterial): Section[] => {
     const hasSlides = isDeck(material);
     const all: { title: string; page: number; blocks: Block[] }[] = [];
     const content = stripSectionNumbers(
-        asRead(removeDirectingNotes(removeFrontMatter(material)))
+        asRead(
+            removeDirectingNotes(removeFrontMatter(material)).map(promoteMarkdownHeading)
+        )
     );
     for (const block of hasSlides ? normalizeSlides(content) : content) {
         const { kind, page, text } = block;
@@ -64,7 +74,7 @@ export const sectionsOf = (material: SourceMaterial): Section[] => {
         if (inQuiz || isApparatus(title)) return [];
         const blocks = beforeQuiz(own, title, hasSlides);
         return {
-            heading: isFitHeading(title) ? title : undefined,
+            heading: isFitHeading(title) && !lacksInitial(title) ? title : undefined,
             page,
             guidanceShare: getGuidanceShare(blocks, title),
             blocks: blocks.filter(

@@ -17,6 +17,9 @@ const CLASS_ACTIVITY =
     /^(?:[\w/ ]{1,20}: )?(?:Students|Pupils|Learners|Teachers) (?!have|who|in |at |of |\w+ed )/;
 const WHOLE_QUOTATION = /^["“][^"“”]+["”]$/;
 const MEASUREMENT_CELL = /\| \d+\.\d+(?: \||$)/;
+/** A line of a timetable opens with a time, a day of the month or a numbered session. */
+const SCHEDULE_ENTRY =
+    /^(?:\d+ \| )?(?:\d{1,2}[:.]\d\d ?(?:[ap]m|[-–] ?\d)|(?:week|lecture|session|class|lab) \d+ ?[|:–-]|(?:jan|feb|mar|apr|may|jun|jul|aug|sep|oct|nov|dec) \d{1,2} [|(])/i;
 const MIN_CLAUSE_WORDS = 8;
 const MIN_LETTER_SHARE = 0.6;
 
@@ -29,6 +32,7 @@ const isSymbolic = (text: string) => {
 
 const worthOfLine = ({ text, kind, words, quoteOnly, section }: Line) => {
     if (section.guidanceShare > 0 && mentionsClassroom(text)) return 0;
+    if (SCHEDULE_ENTRY.test(text)) return 0.1;
     if (/\?$|^["“][^"“”]+\?["”]$/.test(text) || CLASS_ACTIVITY.test(text)) return 0.2;
     if (isInstruction(text)) return 0.25;
     if (!hasStop(text) && (/[=+×]/.test(text) || isSymbolic(text))) return 0.2;
