@@ -9,6 +9,7 @@ import {
     passageStep,
     quotation,
 } from '../steps/passages';
+import { givesAway } from '../steps/questions';
 import type { Extract, Handout } from '../topics/handouts';
 import { conceptsIn } from '../topics/signals';
 import { listed, mentions, paragraphs, wordsOf } from '../words';
@@ -107,8 +108,12 @@ const listQuestionParts = (
         const choices = extract.questions.map((question) =>
             passageQuestion(extract, adaptToLevel(question, level), name)
         );
-        // With no bank to draw on, a lesson may need the open question as well.
-        const isOpenUseful = !topic.concept && extract.openQuestion;
+        // With no bank to draw on, a lesson may need an open question on another point as well.
+        const { openQuestion } = extract;
+        const isOpenUseful =
+            !topic.concept &&
+            openQuestion &&
+            !choices.some((choice) => givesAway(openQuestion, choice));
         return [
             { choices, required: true },
             ...(isOpenUseful ? [openPassageQuestion(extract, name)] : []),

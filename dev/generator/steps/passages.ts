@@ -3,9 +3,9 @@ import { matchGlossaryTerms } from '../bank/glossary';
 import { isInstruction } from '../source/passages/instructions';
 import { leansBack } from '../source/passages/lines';
 import { mentionsSacredName } from '../source/passages/scripture';
-import { escapeMarkdown, sentencesOf } from '../source/text';
+import { escapeMarkdown, groupsOf, sentencesOf } from '../source/text';
 import type { Passage } from '../source/types';
-import { paragraphs } from '../words';
+import { mentions, paragraphs, ranked } from '../words';
 import { mixed } from './questions';
 import { openStep } from './readings';
 
@@ -40,13 +40,31 @@ export const passageQuestion = (
 const PLAIN_SENTENCE =
     /^(?!Students|Pupils|You|We|Our|How|[B-Z] )\p{Lu}[\p{L}’',-]*(?: [\p{L}’',-]+){6,27}\.$/u;
 
-const opensWithTerm = (sentence: string) =>
-    matchGlossaryTerms(sentence.replace(/^(?:An?|The) /, '')).some(
-        ({ start, senses }) =>
-            start === 0 && senses.every(({ subject }) => subject !== 'general')
+const listSubjectTerms = (text: string) =>
+    matchGlossaryTerms(text).filter(({ senses }) =>
+        senses.every(({ subject }) => subject !== 'general')
     );
 
-const createGenericQuestion = (passage: Passage) => {
+const opensWithTerm = (sentence: string) =>
+    listSubjectTerms(sentence.replace(/^(?:An?|The) /, '')).some(
+        ({ start }) => start === 0
+    );
+
+const MIN_MAIN_TERM_USES = 2;
+
+/** The subject term that `passage` uses most, as it is written there. */
+const findMainTerm = ({ text }: Passage) => {
+    const [uses = []] = ranked(
+        groupsOf(listSubjectTerms(text), ({ senses }) => senses[0]),
+        (group) => group.length * group[0].tokenCount
+    );
+    const lastUse = uses.at(-1);
+    return lastUse && uses.length >= MIN_MAIN_TERM_USES
+        ? text.slice(lastUse.start, lastUse.end)
+        : undefined;
+};
+
+const createGenericQuestion = (passage: Passage, topic: string) => {
     const sentence = sentencesIn(passage).find(
         (text) =>
             PLAIN_SENTENCE.test(text) &&
@@ -56,14 +74,17 @@ const createGenericQuestion = (passage: Passage) => {
             !isInstruction(text) &&
             !mentionsSacredName(text)
     );
-    return sentence
-        ? `You read: “${sentence}” How would you explain that to a friend?`
+    if (sentence)
+        return `You read: “${sentence}” How would you explain that to a friend?`;
+    const term = findMainTerm(passage) ?? (mentions(passage.text, topic) && topic);
+    return term
+        ? `What does the passage tell you about “${term}”? Use your own words.`
         : 'What is the most important thing in the passage that you just read? Say it in your own words.';
 };
 
 /** For a passage that holds no statement safe to judge. */
 export const openPassageQuestion = (passage: Passage, topic: string): Question => ({
-    ...openStep(topic, passage.openQuestion ?? createGenericQuestion(passage)),
+    ...openStep(topic, passage.openQuestion ?? createGenericQuestion(passage, topic)),
     step_type: 'practice',
     hint: 'Go back one step, read the passage again, and pick out what matters most.',
     source_reference: passage.reference,

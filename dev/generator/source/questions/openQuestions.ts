@@ -1,17 +1,15 @@
 import type { Block } from '@/types/material';
 import { isVague } from '../english/phrases';
 import { isPast } from '../english/words';
-import { splitStatement } from '../facts/clauses';
 import type { ExcerptFacts, Knowledge } from '../facts/knowledge';
-import { isInstruction } from '../passages/instructions';
 import type { Line } from '../passages/lines';
 import { headingOver } from '../passages/render';
-import { isWithin, sharedStems, stemsOf, tidy, withoutStop, wordCount } from '../text';
-import { isTopical } from '../titles';
+import { isWithin, sharedStems, stemsOf, tidy, wordCount } from '../text';
+import { isTitle, isTopical } from '../titles';
+import { listSpecificQuestions } from './specificQuestions';
 
-const QUESTION_HEADING = /^(?:What|Why|How) (?!.*\b(?:your?|we)\b)[^?:]+\?$/i;
-const LIST_HEADING =
-    /^(?:the )?(?:\w+ )?(?:causes|effects|types|kinds|uses|factors|reasons|ways|measures|problems|benefits|\w*advantages|features|characteristics|properties|achievements|failures|sources|functions|rules) (?:of|for|to|why|that|\w+ing) /i;
+const QUESTION_HEADING =
+    /^(?:What|Why|How) (?!.*\b(?:your?|we|these|those|they)\b)[^?:]+\?$/i;
 const EXERCISE =
     /^(?:What|Why|How|Who|Where) (?!.*\b(?:this|these|those|it|they|he|she|following|above|below|picture|diagram|figure)\b)[\p{L}\d '’,-]{10,100}\?$/u;
 const MAX_HEADING_WORDS = 7;
@@ -27,42 +25,50 @@ const listExercises = (blocks: Block[]) =>
         .filter((item) => EXERCISE.test(item) && stemsOf(item).length >= 3)
         .slice(0, MAX_EXERCISES);
 
-const askForReasons = ({ statements }: ExcerptFacts) =>
-    statements
-        .flatMap(splitStatement)
-        .filter(
-            ({ statement, link, head }) =>
-                link === 'because' && !!statement.subject && wordCount(head) >= 3
-        )
-        .map(
-            ({ head }) => `${withoutStop(head)}. Why? Give the reason in your own words.`
-        );
-
-const askAboutHeading = ({ excerpt, statements }: ExcerptFacts) => {
-    const heading = headingOver(excerpt);
-    if (!heading || !isTopical(heading) || isInstruction(heading) || isVague(heading))
-        return [];
+const askHeadingQuestion = ({ excerpt }: ExcerptFacts) => {
+    const heading = headingOver(excerpt) ?? '';
     const [first] = excerpt;
     const opensSection = first?.place === 0 && first.block === first.section.blocks[0];
-    if (heading.endsWith('?')) {
-        return opensSection && QUESTION_HEADING.test(heading)
-            ? [`${heading} Answer in your own words.`]
-            : [];
-    }
+    return opensSection && QUESTION_HEADING.test(heading) && isTopical(heading)
+        ? [`${heading} Answer in your own words.`]
+        : [];
+};
+
+/** A question that opens a paragraph, which then goes on to answer it. */
+const askOpeningQuestion = ({ excerpt: [first, second] }: ExcerptFacts) =>
+    first &&
+    second?.text.endsWith('.') &&
+    EXERCISE.test(first.text) &&
+    QUESTION_HEADING.test(first.text) &&
+    sharedStems(first.text, second.text) > 0
+        ? [`${first.text} Answer in your own words.`]
+        : [];
+
+const TOPIC_QUESTIONS = [
+    (topic: string) =>
+        `What did you learn about “${topic}”? Write two things in your own words.`,
+    (topic: string) =>
+        `How would you explain “${topic}” to a friend? Use two facts from the passage.`,
+    (topic: string) =>
+        `Write a quiz question about “${topic}” that the passage answers. Then answer it.`,
+];
+
+/** For a passage that gives no more specific question. `turn` selects the wording. */
+const askAboutHeading = ({ excerpt, statements }: ExcerptFacts, turn: number) => {
+    const heading = headingOver(excerpt) ?? '';
+    const isTopic =
+        /^[A-Z][^\d?]+$/.test(heading) &&
+        wordCount(heading) <= MAX_HEADING_WORDS &&
+        isTitle(heading) &&
+        !isVague(heading);
     const isOnTopic =
         excerpt.some(({ text }) => sharedStems(heading, text) > 0) &&
         // A rubric or a list of fragments has a heading too, but teaches nothing.
         (statements.length > 0 ||
             excerpt.filter(({ text }) => text.endsWith('.')).length > 1);
-    if (
-        !isOnTopic ||
-        wordCount(heading) > MAX_HEADING_WORDS ||
-        !/^[A-Z]\D+$/.test(heading)
-    )
-        return [];
-    return LIST_HEADING.test(heading)
-        ? [`You read about “${heading}”. Describe one of them in your own words.`]
-        : [`What did you learn about “${heading}”? Write two things in your own words.`];
+    return isTopic && isOnTopic
+        ? [TOPIC_QUESTIONS[turn % TOPIC_QUESTIONS.length]!(heading)]
+        : [];
 };
 
 /** Quotes a whole claim about a key term, never a past event, which needs no explaining. */
@@ -90,7 +96,7 @@ export const createOpenQuestions = (knowledge: Knowledge, blocks: Block[]) => {
     const exercises = listExercises(blocks);
     const questions = new Map<Line[], string>();
     const used = new Set<string>();
-    for (const facts of knowledge.excerpts) {
+    for (const [index, facts] of knowledge.excerpts.entries()) {
         const texts = facts.excerpt.map(({ text }) => text);
         const questionCount = texts.filter((text) => text.endsWith('?')).length;
         const answers = texts.filter((text) => !text.endsWith('?'));
@@ -103,8 +109,10 @@ export const createOpenQuestions = (knowledge: Knowledge, blocks: Block[]) => {
                       ...exercises.filter((exercise) =>
                           isWithin(exercise, answers.join(' '))
                       ),
-                      ...askForReasons(facts),
-                      ...askAboutHeading(facts),
+                      ...askHeadingQuestion(facts),
+                      ...askOpeningQuestion(facts),
+                      ...listSpecificQuestions(facts),
+                      ...askAboutHeading(facts, index),
                       ...askToExplain(facts, knowledge),
                   ];
         const question = candidates.find((candidate) => !used.has(candidate));
