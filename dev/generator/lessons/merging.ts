@@ -24,6 +24,12 @@ const mergeReferences = (first: string, second: string) => {
 const renderWithHeading = ({ heading, markdown }: Extract) =>
     paragraphs(heading && `**${escapeMarkdown(heading)}**`, markdown);
 
+/** Alternates between two lists, so that each one's best item stays near the front. */
+export const interleave = <T>(first: T[], second: T[]) =>
+    ranked([...first.entries(), ...second.entries()], ([index]) => -index).map(
+        ([, item]) => item
+    );
+
 const mergePair = (first: Reading, second: Reading): Reading => {
     const continuesSection = second.heading === first.headings.at(-1);
     const sharesHeading = first.heading === second.heading;
@@ -43,11 +49,7 @@ const mergePair = (first: Reading, second: Reading): Reading => {
         centrality: Math.max(first.centrality, second.centrality),
         worth: Math.max(first.worth, second.worth),
         words: new Set([...first.words, ...second.words]),
-        // Alternates between the two, so that each one's best question stays near the front.
-        questions: ranked(
-            [...first.questions.entries(), ...second.questions.entries()],
-            ([index]) => -index
-        ).map(([, question]) => question),
+        questions: interleave(first.questions, second.questions),
         openQuestion: first.openQuestion ?? second.openQuestion,
     };
 };

@@ -6,21 +6,24 @@ import type { Ledger } from '../steps/ledger';
 import { decisionStep, mixed } from '../steps/questions';
 import { openStep, titled } from '../steps/readings';
 import type { Handout } from '../topics/handouts';
-import { paragraphs } from '../words';
+import { paragraphs, ranked } from '../words';
 import { ADVICE, FRAME_REFERENCE, STANDARD_OPENINGS } from './frames';
 import { teachKeyWords } from './keyWords';
+import { merit } from './merit';
 import { narrate } from './narration';
 import { fillOutline, type Outline } from './outline';
 import type { Plan, Topic } from './plan';
 import { introduceHandout, quoteAndAsk } from './quoting';
 import { ACTIVITIES, SCENARIOS, STORIES } from './readingTemplates';
 import { createReflection } from './reflections';
+import { quotable } from './sections';
 import { headingOf, listHeadings, titlesFor } from './titles';
 
 /** A written answer takes about as long as this many judged questions. */
 const JUDGED_PER_OPEN = 2;
 
 const MAX_KEY_WORDS = 6;
+const MIN_READINGS = 2;
 
 /** A quoted title that ends with its own mark, such as “Why do ships float?”, needs no other. */
 const removeDoubledStops = (text: string) => text.replace(/(?<=[?!]”)[?.]/g, '');
@@ -117,12 +120,7 @@ const limitOpenQuestions = (outline: Outline, maxCount: number) => {
     return outline.filter((part) => !surplus.includes(part));
 };
 
-/** A lesson from a material's own passages and statements, with nothing from the bank. */
-export const readingLesson = (
-    handout: Handout,
-    topic: Topic,
-    plan: Plan
-): GeneratedLesson => {
+const composeLesson = (handout: Handout, topic: Topic, plan: Plan): GeneratedLesson => {
     const { ledger, type, level, size } = plan;
     const titles = titlesFor(topic.extracts, handout);
     const title = ledger.newTitle(
@@ -167,9 +165,10 @@ export const readingLesson = (
         size.mostSteps - 1 - readings.length - asked.length - closing.length;
     // Every lesson asks about the material itself, if only for a written answer.
     const minOpenCount = asked.length === 0 ? 1 : 0;
+    const missingCount = size.questions - asked.length - closing.filter(isJudged).length;
     const keyWords = teachKeyWords(
-        { extracts: topic.extracts, asked, title },
-        Math.min(size.questions - asked.length, freeStepCount - minOpenCount - 1),
+        { handout, extracts: topic.extracts, asked, title },
+        Math.min(missingCount, freeStepCount - minOpenCount - 1),
         plan
     );
     const keyWordSteps = [...keyWords.opening, ...keyWords.closing];
@@ -195,4 +194,39 @@ export const readingLesson = (
         steps: type === 'story' || type === 'combined' ? narrate(steps) : steps,
         material_ids: [handout.material.id],
     };
+};
+
+const countJudged = ({ steps }: GeneratedLesson) => steps.filter(isJudged).length;
+
+/** Versions of `topic`, each without one more of its weakest readings that have no question. */
+const listTrimmedTopics = (topic: Topic, plan: Plan): Topic[] => {
+    const { readings = [] } = topic;
+    const [weakest] = ranked(
+        readings.slice(1).filter(({ questions }) => questions.length === 0),
+        (reading) => -merit(reading, plan)
+    );
+    if (!weakest || readings.length <= Math.max(MIN_READINGS, plan.size.passages))
+        return [];
+    const kept = readings.filter((reading) => reading !== weakest);
+    const trimmed = {
+        ...topic,
+        readings: kept,
+        extracts: kept.flatMap(({ parts }) => parts),
+    };
+    return [trimmed, ...listTrimmedTopics(trimmed, plan)];
+};
+
+/**
+ * A lesson from a material's own passages, with nothing from the bank. A reading gives up its
+ * step to a missing question, unless the lesson covers the whole of a short handout.
+ */
+export const readingLesson = (handout: Handout, topic: Topic, plan: Plan) => {
+    let lesson = composeLesson(handout, topic, plan);
+    if (topic.extracts.length === quotable(handout).length) return lesson;
+    for (const trimmed of listTrimmedTopics(topic, plan)) {
+        if (countJudged(lesson) >= plan.size.questions) break;
+        const shorter = composeLesson(handout, trimmed, plan);
+        if (countJudged(shorter) > countJudged(lesson)) lesson = shorter;
+    }
+    return lesson;
 };

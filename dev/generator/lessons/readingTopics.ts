@@ -1,10 +1,12 @@
 import { wordCount } from '../source/text';
 import type { Extract, Handout } from '../topics/handouts';
 import { ranked, sharedWords } from '../words';
+import { narrowToOneSubject } from './cohesion';
 import { mergeReadings, toReading, type Reading } from './merging';
-import { merit, scoreText } from './merit';
+import { getDifficultyPenalty, merit, scoreText } from './merit';
 import type { Plan, Topic } from './plan';
 import { isUntouched, unquoted } from './sections';
+import { isCompendium } from './titles';
 
 /** A passage that scores within this of a run's best is as central as it. */
 const CENTRAL_SCORE_MARGIN = 1.25;
@@ -76,9 +78,13 @@ const bestOf = (extracts: Extract[], plan: Plan) => {
         questions.map((one) => one.interaction_type);
     const left = new Map(run.map((one) => [one, merit(one, plan) + askable(one) / 2]));
     const kept: Reading[] = [];
-    const topScore = Math.max(...run.map(scoreText));
+    const scoreForLevel = (one: Extract) =>
+        scoreText(one) - getDifficultyPenalty(one, plan.level);
+    const topScore = Math.max(...run.map(scoreForLevel));
     // The first central passage usually says what the subject is.
-    const opener = run.find((one) => scoreText(one) >= topScore - CENTRAL_SCORE_MARGIN);
+    const opener = run.find(
+        (one) => scoreForLevel(one) >= topScore - CENTRAL_SCORE_MARGIN
+    );
     if (opener && !isFocused) {
         kept.push(opener);
         left.delete(opener);
@@ -96,7 +102,7 @@ const bestOf = (extracts: Extract[], plan: Plan) => {
         const hasEnoughQuestions = total(kept, askable) >= plan.size.questions;
         if (hasEnoughQuestions && !askable(best) && kept.length > 2) break;
         if (kept.length >= usualCount && (hasEnoughQuestions || !askable(best))) break;
-        if (!askable(best) && scoreText(best) < topScore - FILLER_SCORE_MARGIN) break;
+        if (!askable(best) && scoreForLevel(best) < topScore - FILLER_SCORE_MARGIN) break;
         kept.push(best);
         left.delete(best);
     }
@@ -161,12 +167,16 @@ export const readingTopics = (handout: Handout, quota: number, plan: Plan): Topi
     let runs = splitIntoLessons(handout, wished, quota, plan);
     if (runs.length < quota) runs = splitIntoLessons(handout, free, quota, plan);
     if (runs.length === 0 && isFirst && free.length > 0) runs = [free];
+    const whole = runs.length === 1 && isFirst && !isCompendium(handout);
     return runs
+        .map((run) =>
+            whole || run.length <= MAX_MERGED_RUN ? run : narrowToOneSubject(run, plan)
+        )
         .map((run) => bestOf(run, plan))
         .map((readings) => ({
             handout,
             readings,
             extracts: readings.flatMap(({ parts }) => parts),
-            whole: runs.length === 1 && isFirst,
+            whole,
         }));
 };

@@ -5,7 +5,7 @@ import { isBroad } from '../topics/signals';
 import { ranked } from '../words';
 import { bearsOn, relevance, sentencesOn } from './anchors';
 import { conceptLesson } from './conceptLesson';
-import { merit } from './merit';
+import { merit, suitsLevel } from './merit';
 import type { Plan, Topic } from './plan';
 import { readingTopics } from './readingTopics';
 import { isUntouched, quotable, unquoted } from './sections';
@@ -54,9 +54,10 @@ const conceptTopics = (handout: Handout, quota: number, plan: Plan): Topic[] => 
         [...free].filter((extract) => bearsOn(concept, extract, handout));
     const anchorsFor = (concept: Concept) => {
         const own = bearing(concept);
-        if (own.length > 0) return own;
+        if (own.some((extract) => suitsLevel(extract, plan.level))) return own;
         // Everything in a material bears on its main concept.
         if (concept === handout.concepts[0]) return [...free];
+        if (own.length > 0) return own;
         const sentences = ledger.hasMet(concept)
             ? []
             : sentencesOn(concept, handout, plan).filter(
@@ -113,7 +114,12 @@ const conceptTopics = (handout: Handout, quota: number, plan: Plan): Topic[] => 
             // One written answer on a passage is enough for a lesson.
             const allowsOpen = whole && extracts.every(hasQuestions);
             const among = allowsOpen ? suitable : suitable.filter(hasQuestions);
-            extracts.push(...best(concept, among));
+            extracts.push(
+                ...best(
+                    concept,
+                    among.filter((one) => suitsLevel(one, plan.level))
+                )
+            );
             extracts.forEach(claim);
         }
     }

@@ -3,7 +3,13 @@ import { matchGlossaryTerms, type GlossaryEntry } from '../bank/glossary';
 import type { BankQuestion } from '../bank/schema';
 import { withGap } from '../source/facts/fact';
 import { isExpandedIn } from '../source/facts/terms';
-import { capitalised, escapeMarkdown, sharedStems, wordCount } from '../source/text';
+import {
+    capitalised,
+    escapeMarkdown,
+    sharedStems,
+    stemsOf,
+    wordCount,
+} from '../source/text';
 import { paragraphs, ranked } from '../words';
 import { questionStep } from './questions';
 import { titled } from './readings';
@@ -13,6 +19,9 @@ const GLOSSARY_REFERENCE = 'Rihla glossary';
 export const PAIR_COUNT = { min: 3, max: 4 };
 const MAX_TYPED_WORDS = 2;
 const MAX_OPTION_COUNT = 4;
+const MIN_WRONG_OPTIONS = 2;
+const MAX_SHARED_STEMS = 3;
+const MAX_SHARED_STEM_RATIO = 0.7;
 
 /** The line of a "Words to know" step that teaches `entry`. */
 export const formatKeyWord = ({ term, means }: GlossaryEntry) =>
@@ -134,27 +143,33 @@ const askToApply = (entry: GlossaryEntry): BankQuestion[] => {
     ];
 };
 
-/** The ways to ask for the meaning of `entry`. None if that meaning spells out the term. */
+/** Whether the meanings are too alike to tell the terms apart. */
+export const areConfusable = (a: GlossaryEntry, b: GlossaryEntry) =>
+    sharedStems(a.means, b.means) >
+    Math.min(
+        MAX_SHARED_STEMS,
+        ...[a, b].map(({ means }) => stemsOf(means).length * MAX_SHARED_STEM_RATIO)
+    );
+
+/**
+ * The ways to ask for the meaning of `entry`, with wrong options from `rivals`. None if that
+ * meaning spells out the term.
+ */
 const listForms = (
     entry: GlossaryEntry,
-    entries: GlossaryEntry[],
+    rivals: GlossaryEntry[],
     optionCount: number
 ) => {
     const { term } = entry;
     const means = getClue(entry);
-    if (
-        entries.length < PAIR_COUNT.min ||
-        sharedStems(term, means) > 0 ||
-        isExpandedIn(term, means)
-    )
-        return [];
+    if (sharedStems(term, means) > 0 || isExpandedIn(term, means)) return [];
     // Options of a similar length do not single out the key.
     const others = ranked(
-        entries.filter((other) => other !== entry),
+        rivals.filter((other) => other.term !== term && !areConfusable(entry, other)),
         (other) => -Math.abs(getClue(other).length - means.length)
     ).slice(0, optionCount - 1);
     // The only person among the options could be picked without knowing the word.
-    if (isPerson(entry) && !others.some(isPerson))
+    if (others.length < MIN_WRONG_OPTIONS || (isPerson(entry) && !others.some(isPerson)))
         return isTypable(entry) ? [askToType(entry)] : [];
     return [
         askForTerm(entry, others),
@@ -163,18 +178,33 @@ const listForms = (
     ];
 };
 
-/** One question for each of `entries` that can be asked about. The forms rotate. */
+/** The index of each form in the result of `listForms`. */
+export const FORM_INDEX = { term: 0, meaning: 2 };
+
+type FormOptions = {
+    rivals: GlossaryEntry[];
+    optionCount: number;
+    firstFormIndex: number;
+    isUsable: (question: Question) => boolean;
+};
+
+/** One question on the meaning of each of `entries` that can be asked about. The forms rotate. */
 export const createKeyWordQuestions = (
     entries: GlossaryEntry[],
     concept: string,
-    { optionCount, firstFormIndex }: { optionCount: number; firstFormIndex: number }
+    { rivals, optionCount, firstFormIndex, isUsable }: FormOptions
 ) =>
-    entries
-        .map((entry) => listForms(entry, entries, optionCount))
-        .filter((forms) => forms.length > 0)
-        .map((forms, index) =>
-            toStep(concept, forms[(firstFormIndex + index) % forms.length]!)
+    entries.flatMap((entry, index) => {
+        const forms = listForms(entry, rivals, optionCount).map((form) =>
+            toStep(concept, form)
         );
+        const start = (firstFormIndex + index) % Math.max(forms.length, 1);
+        return [...forms.slice(start), ...forms.slice(0, start)].find(isUsable) ?? [];
+    });
+
+/** One question on the example of each of `entries` that has one. */
+export const createAppliedQuestions = (entries: GlossaryEntry[], concept: string) =>
+    entries.flatMap(askToApply).map((question) => toStep(concept, question));
 
 export const createAllKeyWordQuestions = (entries: GlossaryEntry[], concept: string) =>
     entries

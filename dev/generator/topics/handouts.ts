@@ -4,23 +4,25 @@ import type { Passage, Study } from '../source/types';
 import { keyWordsOf, ranked } from '../words';
 import { measureCentrality } from './centrality';
 import { tidyHeading } from './headings';
+import { measureReadability, type Readability } from './readability';
 import { bearing, evidenceIn, timesRaised, type Evidence } from './signals';
 import { conceptsOf } from './subject';
 import { keyTerms, listRecurringTerms } from './terms';
 import type { Wishes } from './wishes';
 
 /** A passage, with what choosing it depends on. */
-export type Extract = Passage & {
-    place: number;
-    words: Set<string>;
-    /** From 0 to 1: how close it is to the material's main subject. */
-    centrality: number;
-    evidence: Map<Concept, Evidence>;
-    /** The concept that its heading names. */
-    subject?: Concept;
-    /** The concepts that it is about: `subject`, or else those that open one of its sentences. */
-    explained: Concept[];
-};
+export type Extract = Passage &
+    Readability & {
+        place: number;
+        words: Set<string>;
+        /** From 0 to 1: how close it is to the material's main subject. */
+        centrality: number;
+        evidence: Map<Concept, Evidence>;
+        /** The concept that its heading names. */
+        subject?: Concept;
+        /** The concepts that it is about: `subject`, or else those that open one of its sentences. */
+        explained: Concept[];
+    };
 
 /** A material, read for what it can teach. */
 export type Handout = Omit<Study, 'passages' | 'vocabulary'> & {
@@ -51,6 +53,7 @@ export const extractOf = (passage: Passage, place: number): Extract => {
     const sentenceSubjects = passage.text.match(SENTENCE_SUBJECT) ?? [];
     return {
         ...passage,
+        ...measureReadability(passage),
         heading,
         headings: passage.headings.map(tidyHeading),
         place,
