@@ -96,7 +96,7 @@ amylase:
     detail: It is made by the salivary glands and the pancreas. It works best at body temperature in nearly neutral conditions, so stomach acid stops it.
 anaemia:
     means: having too few red blood cells or too little haemoglobin
-    plain: having weak blood that makes you tired
+    plain: having blood that carries too little oxygen
     example: The doctor gave Salma iron tablets because anaemia was making her tired.
     detail: The blood cannot carry enough oxygen, so the person feels weak and breathless. Lack of iron is the commonest cause, but malaria and worms can also cause it.
     variants: [anemia]
@@ -141,7 +141,7 @@ antiseptic:
     means: a substance put on skin or wounds to kill germs
     plain: something that kills germs on a cut
     example: The school nurse dabbed antiseptic on Omar’s grazed knee.
-    detail: It is gentle enough for living skin, unlike the stronger disinfectants used on floors. Its use in surgery, begun by Joseph Lister, greatly cut deaths from infection.
+    detail: It is gentle enough for living skin, unlike the stronger disinfectants used on floors. Its use in surgery, promoted by Joseph Lister in the 1860s, greatly cut deaths from infection.
 aorta:
     means: the largest artery, which leaves the left side of the heart
     plain: the biggest blood tube leaving the heart
@@ -343,7 +343,7 @@ carbon cycle:
     example: In the carbon cycle, a tree takes in carbon dioxide and gives it back when it rots.
     detail: Photosynthesis takes carbon dioxide out of the air, while respiration, decay and burning put it back. Burning fossil fuels adds it faster than nature can remove it.
 carnivore:
-    means: an animal that eats other animals
+    means: an animal whose diet is mainly meat, whether caught or found
     plain: an animal that eats meat
     example: A lion is a carnivore.
     detail: Many have sharp claws and pointed teeth or hooked beaks for gripping and tearing. Their guts are fairly short, because meat is easier to digest than leaves.
@@ -459,6 +459,7 @@ cold-blooded:
     example: A lizard is cold-blooded, so it warms itself on a sunny wall.
     detail: Reptiles, amphibians, insects and most fish make little body heat of their own. They need less food than mammals do, but they slow down in the cold.
     variants: [ectothermic]
+    ambiguous: true
 communicable disease:
     means: an illness that can be passed from one person or animal to another
     plain: an illness that you can catch
@@ -481,7 +482,7 @@ constipation:
     example: Eating figs and drinking more water eased Grandfather’s constipation.
     detail: When waste moves slowly, the large intestine takes too much water out of it. Fibre, plenty to drink and daily exercise help to keep the gut moving.
 consumer:
-    means: a living thing in a food chain that eats plants or animals
+    means: a living thing in a food chain that cannot make food, so eats others
     plain: an animal that eats plants or other animals
     example: A goat is a consumer because it eats plants.
     detail: Those that eat plants are called primary, and those that eat the plant eaters are called secondary. All of them depend on producers for their energy.
@@ -528,7 +529,7 @@ deciduous:
     example: The fig is a deciduous tree, so its branches are bare in winter.
     detail: Dropping leaves saves water during a cold or dry season. The tree takes useful nutrients back first, and the leaves often turn yellow or red.
 decomposer:
-    means: a living thing that breaks down dead things and waste
+    means: any living thing that breaks down dead matter and returns its nutrients to the soil
     plain: a living thing that makes dead things rot
     example: A fungus rotting a fallen log is a decomposer.
     detail: Bacteria and fungi release enzymes that digest dead material around them. This returns nutrients to the soil, where plants can use them to grow again.
@@ -542,6 +543,7 @@ dehydration:
     plain: not having enough water in your body
     example: Playing football in the heat without drinking can cause dehydration.
     detail: Early signs include thirst, dark urine, headache and tiredness. Heavy sweating, vomiting and diarrhoea can all cause it, and it is especially dangerous for babies.
+    ambiguous: true
 denature:
     means: to change a protein’s shape so that it stops working
     plain: to spoil a body helper by changing its shape
@@ -567,7 +569,7 @@ diaphragm:
 diarrhoea:
     means: passing loose, watery faeces several times a day
     plain: having runny poo
-    example: Drinking from a dirty stream gave Musa diarrhoea.
+    example: Drinking from a dirty stream can give you diarrhoea.
     detail: It is usually caused by germs in food or water. The main danger is losing water and salts, which a rehydration drink can replace.
     variants: [diarrhea]
 dicotyledon:
@@ -588,7 +590,7 @@ digestion:
     example: Digestion begins in your mouth as you chew a piece of bread.
     detail: Teeth and stomach muscles first mash food into smaller lumps. Enzymes then split its large molecules into small ones that can pass into the blood.
 digestive system:
-    means: the parts of the body that break down food
+    means: the gut together with the organs, such as the liver, that help break down food
     plain: the body parts that deal with your food
     example: Your digestive system takes a day or more to deal with your lunch.
     detail: Food travels through the mouth, oesophagus, stomach, small intestine and large intestine. Along the way, the liver and pancreas add juices that help to break it down.
@@ -640,13 +642,14 @@ effector:
     plain: a body part that acts on a message
     example: When you pull away from a thorn, your arm muscle is the effector.
     detail: It comes last in the pathway that starts with a stimulus and a receptor. A muscle responds by contracting, and a gland responds by releasing a substance.
+    ambiguous: true
 egestion:
     means: passing undigested food out of the body
     plain: getting rid of food the body cannot use
     example: A goat leaving droppings in a field is an example of egestion.
     detail: The waste is mostly fibre, bacteria and water, and it leaves through the anus. This differs from excretion, which removes wastes made inside the body’s cells.
 embryo:
-    means: a living thing at a very early stage of growth
+    means: a plant or animal in its earliest growth, once the fertilised egg has begun dividing
     plain: a baby plant or animal just starting to grow
     example: Split a soaked bean and you can see the tiny embryo inside.
     detail: It forms when a fertilised egg divides again and again. Its cells gradually take on different jobs, building the first tissues and organs of the new living thing.
@@ -749,6 +752,7 @@ fertilisation:
     plain: two tiny parts joining to start a new life
     example: After fertilisation, a tomato flower starts to form seeds and a fruit.
     detail: Each of the two cells brings half a set of chromosomes. The new cell, called a zygote, therefore has a full set with genes from both parents.
+    ambiguous: true
 fibre:
     means: the part of plant food that the body cannot digest
     plain: the rough part of fruit, beans and grain
@@ -800,7 +804,7 @@ gall bladder:
     detail: Between meals it holds bile and makes it stronger by removing water. When fatty food arrives, it empties through a duct into the small intestine.
     variants: [gallbladder]
 gamete:
-    means: an egg cell or sperm cell
+    means: any cell, male or female, that joins with another at fertilisation
     plain: a parent’s tiny part that helps start new life
     example: A pollen grain carries a male gamete to the egg cell of a flower.
     detail: It holds only half the usual number of chromosomes, which is 23 in humans. When two join at fertilisation, the full number is restored.
@@ -895,6 +899,7 @@ grafting:
     plain: joining two plants so they grow as one
     example: By grafting, a grower puts a sweet mango branch onto a strong young tree.
     detail: The upper piece is called the scion and the rooted part is the stock. The result combines good fruit with tough roots and crops sooner than a seedling.
+    ambiguous: true
 guard cell:
     means: one of the pair of curved cells that open and close a leaf pore
     plain: a tiny door keeper on a leaf
@@ -1049,7 +1054,6 @@ intercropping:
     plain: growing different crops together
     example: Planting rows of beans between rows of maize is intercropping.
     detail: The plants use light, water and nutrients in different ways, so the land gives more. Pests spread less easily, and one crop may survive if the other fails.
-    variants: [mixed cropping]
 invasive species:
     means: a living thing that spreads in a new place and causes harm
     plain: a new plant or animal that takes over
@@ -1093,13 +1097,13 @@ large intestine:
     example: The fibre from your apple ends up in your large intestine.
     detail: It is about one and a half metres long and includes the colon and rectum. Trillions of bacteria live there, and some of them make vitamins.
 larva:
-    means: the young form of an insect or other animal that later changes shape
+    means: a young animal, such as a caterpillar, that looks very different from the adult
     plain: a baby insect, like a grub
     example: A caterpillar is the larva of a butterfly or moth.
     detail: It hatches from an egg and spends most of its time eating and growing. It often lives in a different place from the adult and eats different food.
     variants: [larvae]
 larynx:
-    means: the voice box, at the top of the windpipe
+    means: the part of the throat that holds the vocal cords
     plain: the part of your throat that makes sound
     example: Hum with your fingers on your throat and you can feel your larynx buzzing.
     detail: Air from the lungs makes two vocal cords inside it vibrate. Tightening the cords raises the pitch, and longer cords give a deeper voice.
@@ -1115,6 +1119,7 @@ life cycle:
     plain: the steps from being born to growing old
     example: A frog’s life cycle goes from egg to tadpole to adult.
     detail: Living things begin life, grow, have young of their own and die. Some young look like small adults, while others change shape completely on the way.
+    ambiguous: true
 life process:
     means: one of the things that all organisms do, such as growing or feeding
     plain: something that all living things do
@@ -1594,6 +1599,7 @@ predator:
     plain: an animal that hunts for its food
     example: An owl is a predator that hunts mice.
     detail: Speed, sharp senses and weapons such as claws help it to catch its food. Its numbers tend to rise and fall a little after those of its prey.
+    ambiguous: true
 prey:
     means: an animal that is hunted by another
     plain: an animal that others hunt
@@ -1719,6 +1725,7 @@ respiration:
     example: When you run, respiration in your muscles releases energy from glucose.
     detail: It goes on day and night in the cells of both plants and animals. With oxygen, glucose is broken down into carbon dioxide and water.
     variants: [cellular respiration]
+    ambiguous: true
 respiratory system:
     means: the lungs, airways and muscles used for breathing
     plain: the body parts that you breathe with
@@ -1901,7 +1908,7 @@ substrate:
     detail: It fits into the enzyme’s active site and is changed into products. Adding more speeds up the reaction until every active site is busy.
     ambiguous: true
 symbiosis:
-    means: two kinds of living thing living closely together
+    means: two kinds of living thing living closely together, whether or not both gain
     plain: two kinds of life sharing a home
     example: A clownfish sheltering in a sea anemone is an example of symbiosis.
     detail: In mutualism both partners gain, and in parasitism one gains while the other is harmed. In commensalism one gains and the other is hardly affected.
@@ -1954,7 +1961,7 @@ thyroid:
     detail: It makes the hormone thyroxine, which affects growth, heart rate and body warmth. Without enough iodine it can swell into a lump called a goitre.
     variants: [thyroid gland]
 tillage:
-    means: digging or ploughing land to get it ready for crops
+    means: digging or turning over land to get it ready for crops
     plain: turning the soil before planting
     example: The farmer uses two oxen and a plough for tillage before the rains.
     detail: Loosening the soil buries weeds and lets in air, water and roots. Too much of it leaves the ground bare and easily blown or washed away.
@@ -1977,7 +1984,7 @@ toxin:
     example: Cholera bacteria release a toxin that makes the gut lose water.
     detail: Many bacteria cause illness by releasing these substances, and some plants and animals use them for defence. The body can make antitoxins that stick to them and make them harmless.
 trachea:
-    means: the windpipe, which carries air towards the lungs
+    means: the single tube that carries air from the throat down into the chest
     plain: the air pipe in your neck
     example: You can feel the ridges of your trachea at the front of your neck.
     detail: Rings of cartilage hold it open, and it divides into two bronchi. Its lining makes mucus to trap dust, which tiny hairs sweep up to the throat.
@@ -1998,6 +2005,7 @@ transplanting:
     plain: moving young plants to a new place
     example: Transplanting the tomato seedlings in the cool evening stops them wilting.
     detail: It lets a farmer choose the strongest plants and space them evenly. Keeping soil round the roots and watering straight away help them to recover.
+    ambiguous: true
 tRNA:
     means: transfer ribonucleic acid, which brings amino acids to be joined into a protein
     plain: a tiny carrier of the body’s building blocks
@@ -2065,7 +2073,7 @@ vaccination:
     variants: [immunisation, immunization]
 vaccine:
     means: a medicine that trains the body to fight a germ
-    plain: a medicine that stops you catching an illness
+    plain: a medicine that helps protect you from an illness
     example: The measles vaccine prepares your body to fight measles before you ever meet it.
     detail: It shows the body a weakened germ, a dead one or a harmless part of one. The immune system then makes memory cells that act quickly against the real thing.
 vacuole:
@@ -2125,7 +2133,7 @@ virus:
     example: A cold is caused by a virus.
     detail: It is just a set of genes in a protein coat, and it makes a cell produce copies of it. Antibiotics cannot harm it, but vaccines can prevent many kinds.
 vitamin:
-    means: a substance that the body needs in small amounts to stay healthy
+    means: a substance, named by a letter, that the body needs in small amounts to stay healthy
     plain: something in food that keeps you well
     example: Oranges contain vitamin C.
     detail: 'Each has its own job: A helps sight, C keeps skin and gums healthy, and D strengthens bones. Going without one for long causes a deficiency disease.'

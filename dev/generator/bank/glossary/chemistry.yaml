@@ -34,7 +34,7 @@ alkene:
     example: Ethene, the gas that ripens bananas, is an alkene.
     detail: The double bond can open to add other atoms, so these compounds are quite reactive. They turn orange bromine water colourless and can join up to form plastics.
 allotrope:
-    means: one of the different forms of the same element
+    means: a form of an element with its atoms joined in a particular pattern
     plain: another form of the very same stuff
     example: Diamond is an allotrope of carbon, and graphite is another.
     detail: The atoms are the same but are joined in different patterns. This can give very different properties, which is why diamond is hard and graphite is soft.
@@ -58,6 +58,7 @@ aqueous:
     plain: mixed into water
     example: Seawater is an aqueous solution of several salts.
     detail: In equations this state is shown by the symbol (aq) after a formula. Many reactions happen readily in water, because dissolved particles can move about and meet.
+    ambiguous: true
 atom:
     means: the smallest piece of an element, from which everyday matter is built
     plain: a tiny bit that all things are made of
@@ -72,7 +73,7 @@ atomic number:
 Avogadro’s number:
     means: the number of particles in one mole, about 6.02 × 10²³
     plain: a huge number used to count tiny bits
-    example: Eighteen grams of water, about a spoonful, holds Avogadro’s number of molecules.
+    example: Eighteen grams of water, just over a tablespoonful, holds Avogadro’s number of molecules.
     detail: It links the tiny world of atoms to amounts that can be weighed. Multiplying the moles in a sample by it gives the number of particles.
     variants: [Avogadro constant]
 balanced equation:
@@ -168,12 +169,12 @@ chemical bond:
     detail: Atoms join by sharing or transferring their outer electrons. The three main kinds are covalent, ionic and metallic, and each gives a substance different properties.
     variants: [chemical bonding]
 chemical change:
-    means: a change that makes a new substance and is usually hard to undo
+    means: any change that makes a new substance
     plain: a change that makes something new
     example: 'Burning wood is a chemical change: it makes ash and gases.'
     detail: Clues include a new colour, a new smell, bubbles of gas or a change in temperature. Cooking, rusting and rotting are all changes of this kind.
 chemical equation:
-    means: a way of writing what goes into a reaction and what comes out
+    means: a reaction written in symbols and formulae, showing what goes in and what comes out
     plain: a short way to write what turns into what
     example: The chemical equation for burning charcoal is C + O₂ → CO₂.
     detail: Reactants go on the left of the arrow and products on the right. It is balanced when each side has the same number of every kind of atom.
@@ -241,7 +242,7 @@ conservation of mass:
     example: By conservation of mass, 12 g of carbon and 32 g of oxygen make 44 g of carbon dioxide.
     detail: Atoms are only rearranged in a reaction, never created or destroyed. If the mass seems to change, a gas has usually escaped or joined from the air.
 corrosion:
-    means: metal being slowly eaten away by reactions with its surroundings
+    means: any metal being slowly eaten away by reactions with its surroundings
     plain: metal being slowly eaten away
     example: Rust on an old gate is corrosion.
     detail: Oxygen and water are the usual causes, and salt or acid speeds it up. Paint, oil or a coat of zinc can protect the metal underneath.
@@ -327,6 +328,7 @@ dynamic equilibrium:
     example: In a sealed bottle of fizzy water, gas leaves and re-enters the liquid in dynamic equilibrium.
     detail: It is reached only when nothing can enter or escape. The amounts of each substance then stay steady, although both changes are still going on.
     variants: [chemical equilibrium]
+    ambiguous: true
 electrochemical cell:
     means: a device that makes electricity from a chemical reaction
     plain: a simple battery
@@ -400,11 +402,13 @@ endothermic:
     plain: soaking up heat
     example: An instant cold pack feels cold because the change inside it is endothermic.
     detail: In such a reaction, breaking the old bonds takes more energy than making the new ones releases. The difference comes from the surroundings, which become cooler.
+    ambiguous: true
 energy level:
     means: one of the fixed amounts of energy that an electron in an atom can have
     plain: one step on a tiny bit’s energy ladder
     example: A firework glows red when electrons in strontium drop to a lower energy level.
     detail: An electron can jump up by absorbing exactly the right amount of energy. When it falls back it gives out light, so each element has its own colours.
+    ambiguous: true
 enthalpy change:
     means: the heat taken in or given out by a reaction at steady pressure
     plain: the heat that goes in or comes out
@@ -433,7 +437,7 @@ filtration:
     detail: The liquid that passes through is the filtrate, and the solid left behind is the residue. Dissolved substances such as salt go straight through filter paper.
 flame test:
     means: identifying a metal by the colour that its compound gives to a fire
-    plain: finding a metal by the colour it burns
+    plain: finding a metal by the colour of a flame
     example: In a flame test, table salt glows bright yellow because it contains sodium.
     detail: Heat lifts electrons to higher energy levels, and they give out coloured light as they fall back. Potassium gives lilac, lithium gives crimson and copper gives blue-green.
 flammable:
@@ -675,12 +679,12 @@ mole:
     detail: Atoms are far too small to count, so chemists count them by weighing. One of these units of any substance always holds the same number of particles.
     ambiguous: true
 molecular formula:
-    means: symbols showing the actual number of each kind of atom in one molecule
+    means: letters and numbers that show exactly how many atoms of each kind one molecule has
     plain: a full count of the tiny bits in something
     example: The molecular formula of the butane in a gas cylinder is C₄H₁₀.
     detail: It is always a whole-number multiple of the empirical formula. It does not show how the atoms are joined, so different compounds can share the same one.
 molecule:
-    means: two or more atoms joined together
+    means: one particle made of two or more atoms, alike or different, joined together
     plain: a group of tiny bits joined together
     example: One molecule of water is two hydrogen atoms joined to one oxygen atom.
     detail: Its atoms are held by covalent bonds and may be alike or different. Oxygen gas has just two atoms in each, while a protein has thousands.
@@ -805,6 +809,7 @@ physical change:
     plain: a change where the stuff stays the same
     example: Ice melting is a physical change, because it is still water.
     detail: The particles stay the same and are only moved or spaced differently. Melting, boiling and dissolving are changes of this kind, and they can often be undone easily.
+    ambiguous: true
 physical property:
     means: a feature that can be observed without making a new substance
     plain: something like colour, hardness or shine
@@ -860,7 +865,7 @@ reactant:
     example: When charcoal burns, oxygen is a reactant.
     detail: It is written on the left of the arrow in an equation. It gets used up as products form, so the reaction usually slows down over time.
 reaction:
-    means: a change in which substances turn into new ones
+    means: a change in which atoms are rearranged to make new substances
     plain: a change that makes new stuff
     example: The reaction between lemon juice and baking soda makes a froth of bubbles.
     detail: Some are over in a flash, like a firework, while others take years, like rusting. In each case the same atoms end up joined in new ways.

@@ -121,11 +121,6 @@ analogue:
     example: Your voice reaches the microphone as an analogue wave, which the phone turns into numbers.
     detail: Sound, light and temperature all vary in this way. A computer must measure such a signal and turn it into numbers before it can store or process it.
     ambiguous: true
-analytics:
-    means: studying data to find patterns that help with decisions
-    plain: looking at facts and numbers to help you choose
-    example: A football coach uses analytics to learn that her team lets in most goals in the last ten minutes.
-    detail: It can describe what happened, look for the reasons or predict what comes next. The results are often shown as charts, so that changes are easy to spot.
 AND gate:
     means: a circuit whose output is 1 only when all its inputs are 1
     plain: a switch that needs both parts on
@@ -269,6 +264,7 @@ backup:
     plain: a spare copy of your work
     example: If your laptop breaks, a backup lets you get your homework back.
     detail: Copies should be made regularly and kept apart from the original, on another drive or online. Then one fire, theft or attack cannot destroy both.
+    ambiguous: true
 bag of words:
     means: a way to describe a text by counting its words and ignoring their order
     plain: a count of each word in some writing
@@ -279,6 +275,7 @@ bandwidth:
     plain: how much can be sent each second
     example: A video call needs more bandwidth than a text message.
     detail: It is measured in bits per second, usually millions of them. Devices on the same connection share it, so downloads slow when many people are online.
+    ambiguous: true
 barcode:
     means: a printed pattern of stripes that a scanner reads as a number
     plain: stripes that a shop’s machine can read
@@ -342,6 +339,7 @@ black box:
     plain: a machine whose workings are hidden
     example: An app that gives your essay 6 out of 10, with no way to find out why, is a black box.
     detail: You can see what goes in and what comes out, but not the reasons in between. That makes mistakes and unfairness hard to find or challenge.
+    ambiguous: true
 blagging:
     means: making up a story to trick someone into giving information or money
     plain: telling a made-up story to get secrets or cash
@@ -405,7 +403,7 @@ bubble sort:
     example: Bubble sort turns 3, 1, 2 into 1, 3, 2 and then into 1, 2, 3.
     detail: Each pass carries the largest unsorted item to its place, and a pass with no swaps means the job is done. It is easy to program but slow for long lists.
 bug:
-    means: a mistake in a program
+    means: any kind of mistake in a program
     plain: a mistake in computer code
     example: A bug might make a game take away points when it should add them.
     detail: Some stop a program from running, while others quietly give wrong answers. They happen because a computer does exactly what the code says, even when the programmer meant something else.
@@ -442,13 +440,14 @@ centroid:
     plain: the middle point of a group
     example: For three houses at (0, 0), (6, 0) and (3, 3) on a map, the centroid is (3, 1).
     detail: It is found by averaging each feature over all the members, so it need not be a real example. In k-means, every item joins the group whose centre is nearest.
+    ambiguous: true
 character set:
     means: all the letters and symbols that a computer can use, each with its own code
     plain: all the letters and signs a computer knows
     example: An old phone shows nonsense for Jamila’s Arabic message because its character set has only English letters.
     detail: Using more bits for each code allows more symbols to be included. If a file is read with the wrong one, its text appears as nonsense.
 chatbot:
-    means: a program that you can talk with by typing or speaking
+    means: a program made to hold a conversation with you, usually in typed messages
     plain: a program that talks with you
     example: You type “When do you open?” and the library’s chatbot replies “At nine”.
     detail: Simple ones pick ready-made replies by spotting key words, while newer ones build answers with a language model. They can sound friendly and certain even when they are wrong.
@@ -470,7 +469,7 @@ chip:
     detail: Most are made from silicon, with patterns printed on it using light. One the size of a fingernail can contain billions of transistors.
     ambiguous: true
 cipher:
-    means: a method for turning a message into secret writing
+    means: a particular set of rules for swapping or shuffling symbols to make secret writing
     plain: a way to write in secret code
     example: With a cipher that swaps A for Z, B for Y and so on, BAG becomes YZT.
     detail: Simple ones replace letters or shuffle their order, following a key that the sender and reader share. Modern ones use difficult maths, because computers break the simple kinds in moments.
@@ -487,7 +486,7 @@ class imbalance:
     detail: A model can then score well just by always choosing the common group. Collecting more of the rare cases, or making them count for more, helps it to learn both.
     variants: [imbalanced data, imbalanced dataset]
 classifier:
-    means: a program that sorts things into groups
+    means: a program that sorts things into groups that people have named beforehand
     plain: a program that puts things in groups
     example: A classifier can sort emails into “spam” and “not spam”.
     detail: It usually learns from examples that people have already labelled. It can choose only among the groups it was taught, so a cat-or-rabbit sorter will call a horse one of those.
@@ -508,7 +507,7 @@ clock speed:
     example: A laptop with a clock speed of 3 GHz goes through three billion cycles every second.
     detail: It is measured in hertz, and one gigahertz is a billion cycles a second. A higher rate gets instructions done sooner, but uses more power and makes more heat.
 cloud computing:
-    means: using other people’s computers over the internet to store files or run programs
+    means: using distant computers over the internet to run programs and provide services
     plain: using far-off computers to do your work
     example: Editing a document that is kept online, from any device, is cloud computing.
     detail: The real machines sit in data centres, and customers rent as much power as they need. This saves buying equipment, but it depends on a connection and on trusting the provider.
@@ -522,6 +521,7 @@ clustering:
     plain: putting things that are alike together
     example: Clustering can group news stories about the same event without any labels.
     detail: The computer measures how close the examples are to each other and gathers near ones together. People then have to look at each group and decide what it means.
+    ambiguous: true
 CNN:
     means: convolutional neural network, a neural network that finds patterns by scanning small patches of a picture
     plain: a program that scans pictures bit by bit
@@ -557,7 +557,7 @@ compiler:
     detail: It reads all the source code first and reports the errors that it finds. The translated program can then run many times, usually quickly, without being translated again.
     ambiguous: true
 compression:
-    means: making a file smaller
+    means: making a file smaller, by any method
     plain: making a file take up less room
     example: Compression can store AAAAA as 5A.
     detail: Lossless methods keep every detail, while lossy methods drop some to save more space. Smaller files need less storage and travel faster across a network.
@@ -573,7 +573,7 @@ computer simulation:
     example: A trainee pilot practises landing in a storm in a computer simulation.
     detail: It lets people try things that would be too dangerous, slow or costly in real life. Its results are only as good as the rules and data put into it.
 computer vision:
-    means: getting computers to work out what is in pictures and videos
+    means: the whole field of getting computers to work out what is in pictures and videos
     plain: helping computers tell what is in a picture
     example: A car park camera uses computer vision to read number plates.
     detail: To a computer, a picture is only a grid of numbers, so it must find patterns such as edges and shapes. Poor light or an unusual angle can cause mistakes.
@@ -613,6 +613,7 @@ convolution:
     plain: sliding a grid over a picture to find shapes
     example: A photo app uses convolution with a 3 by 3 grid to bring out the outline of a minaret.
     detail: At each position, the pixel values are multiplied by the numbers in the grid and added up. Different grids blur a picture, sharpen it or bring out its edges.
+    ambiguous: true
 convolutional neural network:
     means: a neural network that finds patterns by scanning small patches of a picture
     plain: a program that scans pictures bit by bit
@@ -622,7 +623,7 @@ cookie:
     means: a small piece of data that a website saves on your device to remember you
     plain: a small note a website leaves on your computer
     example: A cookie lets a shop’s website remember what is in your basket.
-    detail: Your browser sends it back to the website on later visits, which can keep you signed in. Some kinds follow you across many sites to choose adverts, and you can refuse those.
+    detail: Your browser sends it back to the website on later visits, which can keep you signed in. Some kinds follow you across many sites to choose adverts, and you can often refuse those.
     ambiguous: true
 copy and paste:
     means: to duplicate text or a picture and put it somewhere else
@@ -645,7 +646,7 @@ CPU:
 Creative Commons licence:
     means: a standard permission that lets anyone reuse a piece of work on stated conditions
     plain: a note that lets others use your work
-    example: Wafa may put a stranger’s photo of Petra on her poster because it has a Creative Commons licence.
+    example: A photo of Petra has a Creative Commons licence, so Wafa may use it on her poster if she names the photographer.
     detail: The maker keeps the copyright but gives permission in advance, with conditions. These can include giving credit, not making money from the work or not changing it.
     ambiguous: true
 cross-validation:
@@ -706,6 +707,7 @@ data analysis:
     plain: looking at facts to see what they tell you
     example: Layla’s data analysis of the canteen records shows that the most food is wasted on Mondays.
     detail: It starts with a question, and then the data is tidied, summarised and often drawn as charts. The conclusions can only be as good as the data behind them.
+    variants: [analytics, data analytics]
 data augmentation:
     means: making more training examples by slightly changing the ones you have
     plain: making more examples by changing old ones a bit
@@ -732,7 +734,7 @@ data cleaning:
     example: Correcting a pupil’s age from 111 to 11 is data cleaning.
     detail: Common jobs are deleting copies, dealing with gaps and making spellings and units match. It often takes a large share of a project’s time, because errors lead to false results.
 data exploration:
-    means: looking through data to find its patterns and problems
+    means: taking a first look through new data, before building anything with it
     plain: taking a first look at the facts you have
     example: During data exploration, Idris charts his fruit photos and finds 300 of apples but only 12 of figs.
     detail: People check typical values, look for gaps and draw quick charts before building anything. What they notice helps them choose a suitable method and avoid surprises later.
@@ -779,7 +781,7 @@ data redundancy:
     example: Writing a pupil’s address again beside every book that she borrows causes data redundancy.
     detail: In a database it wastes space, and the copies may disagree if only one is updated. Splitting the data into linked tables lets each fact be stored just once.
 data science:
-    means: using maths and computers to learn things from data
+    means: the subject that combines maths and programming to learn things from data
     plain: using maths and computers to learn from facts
     example: A bus company uses data science to find which routes are busiest.
     detail: It combines statistics, programming and knowledge of the subject being studied. A project moves from asking a question to gathering data, finding patterns and explaining the results.
@@ -1007,7 +1009,7 @@ emoji:
     means: a small picture used in a message to show a feeling or idea
     plain: a tiny picture you put in a message
     example: Grandma replies to your exam news with a smiling emoji.
-    detail: Each has its own Unicode number, though different devices draw it differently. They help to show feeling, but people of other ages or countries may read them another way.
+    detail: Each is stored as one or more Unicode numbers, and different devices draw it differently. They help to show feeling, but people of other ages or countries may read them another way.
 encryption:
     means: scrambling data so that only someone with the key can read it
     plain: turning a message into secret code
@@ -1083,7 +1085,7 @@ feature:
     detail: In a table of examples, each one is usually a column, such as size or weight. Good ones differ clearly between the groups that you want to tell apart.
     ambiguous: true
 feature extraction:
-    means: picking out the useful details from raw data
+    means: turning raw data, such as a photo, into a few useful measurements
     plain: pulling out the clues that help most
     example: Feature extraction turns a photo of a leaf into its length, width and number of points.
     detail: It turns something large and messy, such as a photo or recording, into a few useful numbers. People once designed these steps by hand, but deep networks can learn them.
@@ -1136,6 +1138,7 @@ fine-tuning:
     plain: extra teaching to fit a program to one job
     example: Fine-tuning on medical notes helps a general language model handle doctors’ words.
     detail: It starts from weights that are already useful and adjusts them with a smaller set of examples. This takes far less time and data than training from the beginning.
+    ambiguous: true
 firewall:
     means: a guard that checks network traffic and blocks what is not allowed
     plain: a guard that keeps bad messages out of computers
@@ -1184,6 +1187,7 @@ forward propagation:
     example: In forward propagation, the pixels of your handwritten 3 pass through every layer until the answer “three” comes out.
     detail: Each layer calculates its values from those of the layer before. During training, the result is compared with the right answer, and backpropagation then works out the corrections.
     variants: [forward pass]
+    ambiguous: true
 foundation model:
     means: a very large trained model that can be adapted to many jobs
     plain: a huge program that can be taught many jobs
@@ -1195,7 +1199,7 @@ FTP:
     example: The computer club uses FTP to copy its new web pages to the school’s server.
     detail: A client connects to a server and can then upload, download or rename files. The original version does not encrypt anything, so safer methods such as SFTP are now preferred.
 function:
-    means: a named piece of code that does one job and can be used again
+    means: a named, reusable piece of code that usually gives back a result
     plain: a bit of code you can use again
     example: A function called double could take 4 and give back 8.
     detail: It can take in values, work on them and return a result. Writing the steps once makes a program shorter, and any mistake needs fixing in only one place.
@@ -1264,7 +1268,7 @@ GPS:
     example: Dad’s phone uses GPS to show where we are as we walk to the new mosque.
     detail: A receiver times the signals from at least four satellites and calculates its position from them. It works poorly indoors or in tunnels, where the signals are blocked.
 GPT:
-    means: generative pre-trained transformer, a language model that writes by predicting the next piece of text
+    means: generative pre-trained transformer, a program that writes text by predicting the next words
     plain: a program that writes by guessing the next word
     example: Ask a GPT model for a poem about rain and it builds one, a small piece at a time.
     detail: It first learns from a huge amount of text and is often trained further to follow instructions. It produces likely wording, which is not always true wording.
@@ -1423,6 +1427,7 @@ if statement:
     example: An if statement can show “You win” only when the score reaches 10.
     detail: It tests a condition, and skips its instructions when the result is false. An else part can be added to say what should happen instead.
     variants: [conditional statement]
+    ambiguous: true
 image generator:
     means: an AI tool that makes a new picture from a written description
     plain: a tool that makes pictures from your words
@@ -1530,7 +1535,7 @@ ISP:
     example: The school pays an ISP each month to keep its classrooms online.
     detail: It gives your connection an IP address and carries your data to other networks. Its plans differ in speed, price and how much data you may use.
 iteration:
-    means: repeating a set of steps, or one round of those steps
+    means: the act of repeating a set of steps in a program, or one such round
     plain: doing the same steps again
     example: Printing each of 30 names with the same instruction uses iteration.
     detail: Steps can be repeated a set number of times or until a condition is met. With sequence and selection, it is one of the three basic building blocks of programs.
@@ -1695,7 +1700,7 @@ logistic regression:
     example: From a seed’s size and age, logistic regression might give it an 85% chance of sprouting.
     detail: It adds up weighted inputs and squeezes the total on to an S-shaped curve between 0 and 1. Despite its name, it is mostly used to sort things into two groups.
 loop:
-    means: a part of a program that repeats
+    means: a part of a program that repeats a set of steps
     plain: code that runs again and again
     example: A loop can draw a square by repeating “go forward, turn right” four times.
     detail: One kind repeats a set number of times, and another repeats while a condition is true. Either saves you from writing the same instructions over and over.
@@ -1706,6 +1711,7 @@ loss function:
     example: If a model predicts 7 goals and the team scores 4, a loss function that squares the gap gives 9.
     detail: It turns the gap between predictions and true answers into a single number. Training tries to make that number smaller, so the formula decides which mistakes count most.
     variants: [cost function]
+    ambiguous: true
 lossless:
     means: making a file smaller without losing any detail
     plain: making a file smaller with nothing lost
@@ -1752,7 +1758,7 @@ mail merge:
     example: The school uses mail merge to print 300 invitations, each with a different family’s name.
     detail: The main document has marked gaps, which are filled from each row of a table in turn. It saves typing, but any mistake in the table appears in the letters.
 malware:
-    means: software made to cause harm or steal information
+    means: the general name for all software made to cause harm or steal information
     plain: a program made to do harm
     example: A free game that secretly steals your passwords is malware.
     detail: Its kinds include viruses, worms, Trojans, spyware and ransomware. It often arrives through attachments or unofficial downloads, so care and regular updates are good defences.
@@ -1839,6 +1845,7 @@ multimodal:
     plain: able to use words, pictures and sound
     example: You show a multimodal chatbot a photo of your vegetables and ask aloud what soup you could make.
     detail: Such a model turns each kind of input into numbers that it can handle together. This lets it describe a photo aloud or answer questions about a chart.
+    ambiguous: true
 multitasking:
     means: a computer running several programs during the same period
     plain: a computer running many programs at once
@@ -1882,6 +1889,7 @@ nearest neighbour:
     example: The nearest neighbour method calls a new fruit a lemon if the most similar known fruits are lemons.
     detail: It simply stores all its examples and measures the distance from a new case to each. This is easy to understand, but becomes slow when there are very many examples.
     variants: [k-nearest neighbour]
+    ambiguous: true
 nested loop:
     means: a repeating part of a program that sits inside another repeating part
     plain: a repeat inside another repeat
@@ -1920,6 +1928,7 @@ neuron:
     plain: one tiny part of a program that learns
     example: A neuron with inputs 2 and 3, each with a weight of 1, adds them to get 5.
     detail: It multiplies each input by a weight, adds the results and applies an activation function. One alone can do little, but many in layers can learn complicated patterns.
+    ambiguous: true
 nibble:
     means: a group of four bits, which is half a byte
     plain: a set of four 0s and 1s
@@ -1969,6 +1978,7 @@ OCR:
     plain: a computer reading words from a picture
     example: Ibrahim photographs a page of his textbook, and OCR lets him copy its words into his notes.
     detail: The software finds the lines of writing and matches their shapes to letters. It works best on clear print and makes more mistakes with handwriting or blurred photos.
+    ambiguous: true
 online safety:
     means: protecting yourself from harmful people and content on the internet
     plain: keeping yourself from harm on the internet
@@ -2060,7 +2070,7 @@ pair programming:
     example: In pair programming, Huda types the maze game while Leen watches for mistakes.
     detail: The driver types while the navigator checks and thinks ahead, and they swap regularly. Talking the work through catches mistakes early and helps both people learn.
 parameter:
-    means: a value that controls how a model or a piece of code behaves
+    means: a named slot for a function’s input, or any number that training adjusts
     plain: a number that changes how a program acts
     example: In the function draw_square(size), the parameter size sets how big the square will be.
     detail: In a function, it is a named slot that is filled each time the function is used. In machine learning, it is one of the numbers that training adjusts.
@@ -2123,6 +2133,7 @@ pharming:
     plain: sending you to a fake website in secret
     example: Through pharming, Mum types her bank’s correct address but lands on a copy made by thieves.
     detail: The attacker tampers with the way website names are looked up, on your device or on a server. It is hard to spot, so never ignore a browser’s certificate warning.
+    ambiguous: true
 phishing:
     means: tricking people into giving away private details with messages that look real
     plain: sending fake messages to steal your secrets
@@ -2199,8 +2210,9 @@ processor:
     plain: a chip that does a computer’s work
     example: When you press jump in a game, the tablet’s processor works out where your character lands.
     detail: It takes instructions from memory and carries them out at great speed. Many contain several cores, so that they can work on more than one task at a time.
+    ambiguous: true
 program:
-    means: a set of instructions that a computer follows
+    means: a set of instructions written in code for a computer to run
     plain: steps that tell a computer what to do
     example: A short program could ask for two numbers and show their total.
     detail: It is written in a special language and built from steps in order, choices and repeats. The computer follows it exactly, including any mistakes it contains.
@@ -2217,6 +2229,7 @@ programming:
     example: Khadija is programming when she joins blocks in Scratch to make a cat walk across the screen.
     detail: The work includes planning, writing, testing and fixing. Code rarely works perfectly the first time, so people build a small piece and check it before adding more.
     variants: [coding]
+    ambiguous: true
 programming language:
     means: a set of words and rules for writing instructions for a computer
     plain: special words for telling a computer what to do
@@ -2334,6 +2347,7 @@ recursion:
     plain: when a bit of code uses itself
     example: To count your files by recursion, a function counts one folder and then calls itself on each folder inside.
     detail: It needs a base case, which is a version simple enough to answer directly. Without one, the function keeps calling itself until the program runs out of memory or is stopped.
+    ambiguous: true
 regression:
     means: using the pattern in past data to predict a number
     plain: using old numbers to guess a new one
@@ -2434,7 +2448,7 @@ sample rate:
     detail: Measuring more often captures higher sounds and follows the wave more closely. It also produces more numbers, so the recording takes up more space.
     variants: [sampling rate]
 scam:
-    means: a trick to get someone’s money or details
+    means: any dishonest offer or deal that is meant to cheat people
     plain: a trick to take your money or secrets
     example: “You have won a prize, just pay the postage” is a common scam.
     detail: Tricksters try to make you excited or frightened, so that you act without thinking. If an offer seems too good to be true, stop and ask an adult you trust.
@@ -2526,10 +2540,11 @@ SMTP:
     example: When you press Send, SMTP carries your thank-you email to your teacher’s mail server.
     detail: It carries a message from the sender to a mail server and on between servers. Other protocols, called IMAP and POP, are used to collect it at the far end.
 social engineering:
-    means: tricking people into giving away secrets or letting an attacker in
+    means: the general name for attacks that work by fooling people instead of machines
     plain: fooling people so they give up secrets
     example: Phoning someone and pretending to be a technician who needs their password is social engineering.
     detail: It plays on trust, fear or the wish to help, instead of attacking the computer itself. Phishing and blagging are common kinds, and pausing to check is the best defence.
+    ambiguous: true
 social media:
     means: websites and apps where people share posts and messages
     plain: apps where people share news and photos
@@ -2667,7 +2682,7 @@ structured data:
     example: A class register with columns for name, date and attendance is structured data.
     detail: Every record has the same fields, and each field holds one kind of value. That makes it easy for a computer to sort, search and add up.
 subroutine:
-    means: a named piece of code that a program can run whenever it is needed
+    means: any named, reusable piece of code, whether or not it gives back a result
     plain: a small, named part of a program
     example: A game calls a subroutine named show_score at the end of every level.
     detail: When it finishes, the program carries on from the place that called it. The two usual kinds are functions, which return a value, and procedures, which need not.
@@ -2744,7 +2759,7 @@ terabyte:
     example: A drive of one terabyte can hold 250,000 family photos of 4 MB each.
     detail: It is a million million bytes and is a common size for computer drives. A thousand of them make a petabyte, a unit used by data centres.
 test data:
-    means: examples used to check whether a program or trained model gives the right answers
+    means: examples used to check a program, or to give a trained model its final score
     plain: examples used to check that a program works
     example: Train a model on 80 photos and keep 20 others as test data to check it.
     detail: For a model, it must be kept out of training, or the score will look too good. For ordinary programs, it should include normal values, boundary values and invalid ones.
@@ -2844,7 +2859,7 @@ truth table:
     example: The truth table for “shoes on AND coat on” has four rows, and only one says you are ready.
     detail: Two inputs need four rows, and each extra input doubles that number. Engineers use it to check that a circuit or condition behaves correctly in every case.
 tuple:
-    means: an ordered group of values
+    means: a group of values in order, which cannot be changed once it is made
     plain: a few things kept together in order
     example: A game stores the treasure’s position as the tuple (4, 7).
     detail: In Python it is written in round brackets and, unlike a list, cannot be changed once made. In a database, the word means one row of a table.
@@ -2938,7 +2953,7 @@ utility software:
     detail: Each tool does one maintenance job, such as making backups, compressing files or scanning for malware. Many come with the operating system and run automatically.
     variants: [utility program]
 validation:
-    means: checking that data is sensible or that a model works well
+    means: checking that entered data is sensible, or checking a model while it is being tuned
     plain: checking that something makes sense
     example: Validation stops you from entering 35 as the month of your birth.
     detail: Common checks on data test its range, length and type, though a sensible value can still be untrue. For a model, the check uses examples that it was not trained on.
@@ -2973,7 +2988,7 @@ video conferencing:
     detail: Each person needs a camera, a microphone and a good enough connection. It saves travelling, though delays and different time zones can make conversation harder.
     variants: [videoconferencing]
 virtual assistant:
-    means: a program that answers questions and does small jobs when you ask
+    means: a helper on a phone or speaker that carries out requests, such as setting alarms
     plain: a helper program that does what you ask
     example: You can ask a virtual assistant to set an alarm for six o’clock.
     detail: It turns your speech into text, works out what you want and then acts or replies. Recordings may be sent to a company’s computers, so its privacy settings matter.
@@ -2993,6 +3008,7 @@ virus:
     plain: a bad program that copies itself into files
     example: Opening an infected attachment can let a virus spread through your files.
     detail: It attaches to a file or program and becomes active when that is opened. It may then damage data, and it travels to other computers when infected files are shared.
+    ambiguous: true
 volatile memory:
     means: any storage that loses its contents when the power is switched off
     plain: a store that forgets when the power goes off
@@ -3102,6 +3118,7 @@ WWW:
     plain: all the pages you can visit online
     example: The first website on the WWW was made at CERN and explained how the web worked.
     detail: Its pages are written in HTML, found by their URLs and sent using HTTP. Links join them together, so you can move between sites with a click.
+    ambiguous: true
 XOR gate:
     means: a circuit whose output is 1 only when its two inputs are different
     plain: a switch that needs one part on, not both

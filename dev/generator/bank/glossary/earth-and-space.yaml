@@ -165,6 +165,7 @@ epicentre:
     plain: the spot above where the ground starts shaking
     example: The epicentre of the great earthquake of February 2023 was in southern Türkiye.
     detail: Shaking is often strongest near this point, which lies directly over the focus. Scientists locate it by comparing when waves arrive at three or more stations.
+    ambiguous: true
 equinox:
     means: one of two times each year when day and night are about equally long
     plain: a time when day and night are equal
@@ -423,6 +424,7 @@ permeable:
     plain: letting water soak through
     example: Rain soaks quickly into sand because sand is permeable.
     detail: Such materials have connected gaps or cracks that water can seep along. Layers of sandstone and chalk can hold large stores of water that feed wells and springs.
+    ambiguous: true
 planetary nebula:
     means: a glowing shell of gas thrown off by a dying star
     plain: a glowing cloud round a dying star
@@ -434,8 +436,8 @@ plate boundary:
     example: Iceland sits on a plate boundary, so it has many volcanoes.
     detail: Plates may move apart, push together or slide past each other there. Most of the world’s earthquakes and volcanoes are found along these lines.
 plate tectonics:
-    means: the way the huge pieces of the Earth’s outer shell move
-    plain: how giant pieces of the Earth’s shell move
+    means: the theory that the Earth’s outer shell is made of huge moving pieces
+    plain: the idea that the Earth’s shell has moving pieces
     example: Plate tectonics explains how India pushed into Asia and raised the Himalayas.
     detail: New seabed forms where plates separate, and old seabed sinks where they meet. This one idea explains the pattern of mountains, ocean trenches, earthquakes and volcanoes.
 precipitation:

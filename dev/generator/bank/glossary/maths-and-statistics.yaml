@@ -174,6 +174,7 @@ cross-section:
     plain: the shape you see when you slice something
     example: Slice straight across a cucumber and the cross-section is a circle.
     detail: The shape depends on the direction of the cut. A prism has the same one all along its length, so its volume is that area times the length.
+    ambiguous: true
 cube number:
     means: the result of multiplying three copies of the same whole number
     plain: how many small blocks make one big cube
@@ -205,6 +206,7 @@ decimal:
     plain: a number with a dot, like 2.5
     example: One half written as a decimal is 0.5.
     detail: Each column is worth a tenth of the column on its left. When adding or subtracting such numbers, line up the points so that matching columns meet.
+    ambiguous: true
 decimal place:
     means: the position of a digit after the decimal point
     plain: a spot after the dot in a number
@@ -255,7 +257,7 @@ discrete data:
     example: The numbers of goals in your team’s matches are discrete data, because nobody scores 2.3 goals.
     detail: It usually comes from counting, while continuous data comes from measuring. The steps need not be whole numbers, since shoe sizes can go up in halves.
 distribution:
-    means: the way values are spread out
+    means: the pattern of how often each value occurs in some data
     plain: how a set of numbers is spread out
     example: The distribution of shoe sizes in our class has many in the middle and few at either end.
     detail: It is described by its centre, its spread and its shape. A graph shows whether it is balanced, leans to one side or has more than one peak.
@@ -306,6 +308,7 @@ exponent:
     plain: a small, high number, like the 2 in 5²
     example: In 2³ the exponent is 3, so it means 2 × 2 × 2.
     detail: It is also called an index or a power. When you multiply powers of the same base you add these numbers, and when you divide you subtract them.
+    ambiguous: true
 exponential growth:
     means: growth in which an amount is multiplied by the same number, above 1, at each step
     plain: growing faster and faster, as when things keep doubling
@@ -322,6 +325,7 @@ exterior angle:
     plain: the turn you make at a shape’s corner
     example: Walking round a regular six-sided fountain, you turn through an exterior angle of 60 degrees at each corner.
     detail: It makes 180 degrees together with the inside angle next to it. Going once round a convex polygon, these turns always add up to 360 degrees.
+    ambiguous: true
 extrapolation:
     means: estimating beyond the values that you know
     plain: guessing past the numbers you have
@@ -350,7 +354,7 @@ frequency:
     detail: It is often found by making a tally. Dividing it by the total number of results gives the relative frequency, which lets you compare groups of different sizes.
     ambiguous: true
 frequency table:
-    means: a table that shows how many times each value appears
+    means: a table that gives, in figures, how many times each value appears
     plain: a list of how often each thing comes up
     example: Our frequency table shows that 12 pupils walk to school, 9 take the bus and 4 cycle.
     detail: One column lists the values or ranges, and another gives the count for each. The counts should add up to the number of results collected, which is a useful check.
@@ -419,7 +423,7 @@ inequality:
     detail: It usually has a whole range of solutions, which can be shown on a number line. Multiplying or dividing both sides by a negative number reverses its sign.
     ambiguous: true
 integer:
-    means: a whole number, which may be positive, negative or zero
+    means: a number with no fraction part, which may be positive, negative or zero
     plain: a whole number, like −2, 0 or 5
     example: The number −3 is an integer, but 2.5 is not.
     detail: Adding, subtracting or multiplying two of them always gives another, but dividing may not. They are evenly spaced along the number line and go on for ever both ways.
@@ -434,6 +438,7 @@ interior angle:
     plain: a corner on the inside of a shape
     example: Each interior angle of a regular six-sided floor tile is 120 degrees.
     detail: These total 180 degrees in a triangle and 360 in a quadrilateral. For any polygon, subtract two from the number of sides and multiply by 180 degrees.
+    ambiguous: true
 interquartile range:
     means: the spread of the middle half of some data
     plain: how spread out the middle half is
@@ -451,7 +456,7 @@ inversely proportional:
     detail: Multiplying the two amounts together always gives the same number. Their graph is a curve that gets closer and closer to both axes without touching them.
     variants: [inverse proportion]
 irrational number:
-    means: a number that cannot be written as a fraction of two integers
+    means: any number, such as pi, that cannot be written as a fraction of two integers
     plain: a number whose digits never end or repeat
     example: 'The square root of 2 is an irrational number: its decimals never end or repeat.'
     detail: Pi is one, and so is the square root of any whole number that is not a square. Calculators can only show them rounded, so exact answers keep the symbol.
@@ -511,7 +516,7 @@ margin of error:
     means: the most that an estimate is likely to differ from the true value
     plain: how far out a good guess might be
     example: If 60% of pupils surveyed want a longer break, with a margin of error of 5 points, the true share is probably 55% to 65%.
-    detail: It arises because a sample never matches the whole group perfectly. A larger random sample makes it smaller, but it does not cover faults such as unfair questions.
+    detail: It arises because a sample rarely matches the whole group perfectly. A larger random sample makes it smaller, but it does not cover faults such as unfair questions.
 matrix:
     means: a grid of numbers in rows and columns
     plain: a block of numbers set out in rows
@@ -541,7 +546,7 @@ mutually exclusive:
     example: Heads and tails on one toss of a coin are mutually exclusive.
     detail: For such events, add the separate probabilities to find the chance that one or the other happens. On a Venn diagram, their circles do not overlap.
 natural number:
-    means: a counting number, such as 1, 2 or 3
+    means: any of the counting numbers 1, 2, 3 and so on
     plain: a number you count with
     example: The number of pages in your reading book, such as 48, is a natural number.
     detail: They go on for ever, because you can always add one more. Some books include zero and others start at one, but fractions and negatives are never included.
@@ -618,7 +623,7 @@ parallel:
     detail: Such lines point in the same direction, so on a graph they have the same gradient. In diagrams they are marked with small matching arrows.
     ambiguous: true
 parallelogram:
-    means: a four-sided shape whose opposite sides are parallel
+    means: any four-sided shape with two pairs of parallel sides, whatever its angles
     plain: a shape like a pushed-over rectangle
     example: Push the top of a rectangle made of straws sideways and it becomes a slanting parallelogram.
     detail: Its opposite sides are equal in length and its opposite angles match. To find its area, multiply the base by the perpendicular height, not the slanting side.
@@ -638,7 +643,7 @@ percentile:
     example: If your height is at the 80th percentile, about 80% of children your age are shorter than you.
     detail: It shows a position within a group, not a mark out of 100. The 50th is the median, and the 25th and 75th are the lower and upper quartiles.
 perimeter:
-    means: the distance all the way round a shape
+    means: the distance all the way round any flat shape
     plain: how far it is round the edge
     example: A rectangle 5 cm long and 3 cm wide has a perimeter of 16 cm.
     detail: Add the lengths of all the sides to find it, using the same unit for each. Two shapes can match in this measure and still have very different areas.
@@ -663,6 +668,7 @@ pictogram:
     plain: a chart that counts with little pictures
     example: In our pictogram, each book symbol stands for 2 books, so Hiba’s 3 symbols mean 6.
     detail: A key tells you how many things each picture stands for, and part of a picture shows a smaller amount. All the pictures must be the same size to be fair.
+    ambiguous: true
 pie chart:
     means: a circle cut into slices that show parts of a whole
     plain: a circle cut in slices to show shares
@@ -674,7 +680,7 @@ place value:
     example: Place value tells you that the 4 in 347 is worth 40.
     detail: Each column is worth ten times the one on its right. Zero holds an empty column open, which is how we tell 305 from 35.
 polygon:
-    means: a flat, closed shape with straight sides
+    means: any flat, closed shape with straight sides, however many it has
     plain: a flat shape with only straight sides
     example: A triangle is a polygon, but a circle is not.
     detail: These shapes are named by their number of sides, and are regular if all sides and angles are equal. Each extra side adds 180 degrees to the total of the inside angles.
@@ -690,7 +696,7 @@ prime factor:
     detail: A factor tree finds them by splitting a number again and again until only primes remain. They give a quick route to highest common factors and lowest common multiples.
 prime number:
     means: a whole number with exactly two factors, 1 and itself
-    plain: a number that only 1 and itself go into
+    plain: a number that just two numbers go into
     example: Seven is a prime number because only 1 and 7 divide into it exactly.
     detail: The first few are 2, 3, 5, 7 and 11, and the list never ends. Every other whole number above 1 can be made by multiplying them together.
 prism:
@@ -705,10 +711,11 @@ probability:
     example: The probability that a fair coin lands on heads is 1/2.
     detail: When all outcomes are equally likely, divide the number you want by the number possible. The chances of something happening and not happening always add up to 1.
 proportion:
-    means: the size of a part compared with the whole
+    means: a part’s share of the whole, however it is written, or two ratios being equal
     plain: how big a part is next to the whole
     example: If 6 of the 24 pupils in a class wear glasses, the proportion is one quarter.
     detail: It can be written as a fraction, a decimal or a percentage. Two amounts are also said to be in proportion when they grow or shrink while keeping the same ratio.
+    ambiguous: true
 protractor:
     means: a tool for measuring and drawing angles
     plain: a tool that measures how wide a corner is
@@ -732,7 +739,7 @@ quadratic:
     example: The quadratic equation x² = 9 has the answers 3 and −3.
     detail: The graph of such an expression is a parabola. An equation of this kind has two, one or no real solutions, found by factorising, completing the square or using a formula.
 quadrilateral:
-    means: a flat shape with four straight sides
+    means: any flat shape with four straight sides, whatever their lengths and angles
     plain: a shape with four sides
     example: A football pitch is a quadrilateral, and so is a diamond-shaped kite.
     detail: Squares, rectangles, kites, rhombuses and trapeziums all belong to this family. Any of them can be split into two triangles, so its inside angles total 360 degrees.
@@ -751,6 +758,7 @@ quotient:
     plain: the answer to a sharing sum
     example: In 12 ÷ 3 = 4, the quotient is 4.
     detail: It tells you how many times the divisor fits into the starting number. To check it, multiply it by the divisor and add any remainder.
+    ambiguous: true
 radian:
     means: the angle at a circle’s centre made by an arc as long as the radius
     plain: a unit of turn, about 57 degrees
@@ -774,7 +782,7 @@ range:
     detail: It is the quickest measure of how spread out some data is. Because it uses only the two end values, one unusual result can change it greatly.
     ambiguous: true
 ratio:
-    means: a way of comparing the sizes of two or more amounts
+    means: a comparison of two or more amounts, written like 2:3
     plain: a way to compare amounts, like 2 to 1
     example: Two cups of water for each cup of rice is a ratio of 2 to 1.
     detail: It is often written with a colon, and the order of the numbers matters. Multiplying or dividing every part by the same number keeps it the same, so 4:6 equals 2:3.
@@ -788,9 +796,10 @@ real number:
     plain: any number on the number line
     example: A temperature of −3.5 degrees is a real number, and so is √2.
     detail: This family contains all the rational and irrational numbers, leaving no gaps on the line. The square root of a negative number does not belong to it.
+    ambiguous: true
 reciprocal:
     means: one divided by a number
-    plain: what you get by flipping a number upside down
+    plain: what you get by turning a fraction upside down
     example: The reciprocal of 4 is 1/4.
     detail: A number multiplied by this partner always gives 1, and zero is the only number without one. Dividing by a fraction is the same as multiplying by that fraction turned over.
     ambiguous: true
@@ -925,6 +934,7 @@ skewed:
     plain: bunched up more on one side
     example: 'Our journey times are skewed: most pupils take about ten minutes, but a few take an hour.'
     detail: The graph of such data has a long tail at one end. The tail usually pulls the mean towards it, so the median often describes a typical value better.
+    ambiguous: true
 sphere:
     means: a round solid whose surface is everywhere the same distance from its centre
     plain: a shape like a ball
@@ -952,6 +962,7 @@ standard form:
     example: In standard form, 4,500 is 4.5 × 10³.
     detail: Large numbers have a positive power of ten, and numbers between 0 and 1 have a negative power. Scientists use it to compare sizes without counting long rows of zeros.
     variants: [scientific notation]
+    ambiguous: true
 statistical question:
     means: a question answered with data that you expect to vary
     plain: a question with lots of different answers to gather
@@ -1030,7 +1041,7 @@ unit fraction:
     example: When six friends share a melon equally, each gets the unit fraction 1/6.
     detail: The larger its bottom number, the smaller it is, because the whole is shared into more parts. Other fractions are built from these, so 3/5 is three lots of 1/5.
 variability:
-    means: how much values differ from each other
+    means: how much values differ from each other, whichever way this is measured
     plain: how much things differ from each other
     example: Race times of 10, 15 and 25 seconds show more variability than times of 14, 15 and 16.
     detail: It is measured by the range, the interquartile range or the standard deviation. Two groups can share the same average while one is far more spread out.
@@ -1057,6 +1068,7 @@ vertex:
     example: The pointed top of a pyramid is a vertex.
     detail: It is where sides or edges meet, on either a flat shape or a solid. The word is also used for the turning point of a parabola.
     variants: [vertices]
+    ambiguous: true
 volume:
     means: the amount of space that something takes up
     plain: how much room something takes up
@@ -1064,7 +1076,7 @@ volume:
     detail: It is measured in cubic units, and 1,000 cubic centimetres make one litre. For an odd shape such as a stone, you can measure how much water it pushes aside.
     ambiguous: true
 whole number:
-    means: a number such as 0, 7 or 120 that has no fraction or decimal part
+    means: any of the numbers 0, 1, 2, 3 and so on, including zero
     plain: a number with no bits or parts
     example: The count of children on a bus is always a whole number, such as 23, and never 23½.
     detail: These are used for counting things that cannot be split, such as people. Many books mean only 0, 1, 2 and so on, while some include the negatives as well.

@@ -9,7 +9,7 @@ acceleration:
     example: Going from 0 to 10 m/s in 5 seconds is an acceleration of 2 m/s².
     detail: It is found by dividing the change in velocity by the time taken. It always needs an unbalanced force, and turning a corner counts even at a steady speed.
 air resistance:
-    means: the push of the air against something moving through it
+    means: the force that slows an object moving through air
     plain: the push of air that slows things down
     example: Air resistance slows a parachute as it falls.
     detail: It grows as an object goes faster or shows a bigger surface to the air. Cars and aeroplanes have smooth, streamlined shapes to keep it small.
@@ -169,6 +169,7 @@ conservation of energy:
     plain: the rule that energy is never made or lost
     example: By conservation of energy, a lamp given 100 joules gives out 100 joules of light and heat.
     detail: Energy cannot be created or destroyed, only passed from one store to another. What seems to be lost has usually spread into the surroundings as heat.
+    ambiguous: true
 contact force:
     means: a push or pull that acts only when objects touch
     plain: a push or pull that needs touching
@@ -189,6 +190,7 @@ coulomb:
     plain: a measure of an amount of electricity
     example: A current of one ampere carries one coulomb through a lamp every second.
     detail: It equals the charge of about six billion billion electrons. The charge that has flowed is found by multiplying the current by the time in seconds.
+    ambiguous: true
 crest:
     means: the highest point of a wave
     plain: the top of a wave
@@ -211,10 +213,11 @@ deceleration:
     example: You feel the deceleration when a bus driver brakes for a stop.
     detail: It happens when the overall force acts against the direction of movement. Seat belts and airbags make a sudden stop last longer, which reduces the force on passengers.
 density:
-    means: how much is packed into a given space
+    means: how much mass is packed into a given space
     plain: how heavy something is for its size
     example: Iron has a higher density than water, so a nail sinks.
     detail: For a material it is found by dividing mass by volume. Water has about one gram in each cubic centimetre, and objects with less than that float in it.
+    ambiguous: true
 diffraction:
     means: waves spreading out as they pass through a gap or round an edge
     plain: waves spreading out past a gap or corner
@@ -313,7 +316,7 @@ electrical energy:
     example: A fan turns electrical energy into movement.
     detail: It is easy to send along cables and to change into light, heat, sound or motion. The amount used depends on a device’s power and how long it runs.
 electromagnet:
-    means: a magnet made by passing electricity through a coil of wire
+    means: a magnet, usually with an iron core, that works only while current flows in its coil
     plain: a magnet that you can switch on and off
     example: A scrapyard crane drops its load when its electromagnet is switched off.
     detail: More current, more turns of wire and an iron core all make it stronger. It is used in motors, loudspeakers, electric bells and door locks.
@@ -334,7 +337,7 @@ electromagnetic wave:
     detail: It is made of electric and magnetic fields vibrating at right angles to its path. It needs no material to carry it, which is how sunlight reaches us.
     variants: [electromagnetic radiation]
 electromotive force:
-    means: the voltage that a source such as a battery provides
+    means: the full voltage of a source, such as a battery, when no current is flowing
     plain: the full push that a battery can give
     example: A car battery has an electromotive force of about 12 volts.
     detail: Despite its name, it is the energy given to each coulomb of charge. The voltage at the terminals is slightly lower in use, because the source has its own resistance.
@@ -361,6 +364,7 @@ equilibrium position:
     plain: the place where something comes to rest
     example: A swing hanging straight down is at its equilibrium position.
     detail: A vibrating object is always pulled back towards this point. It is moving fastest as it passes through, so it overshoots and swings to the other side.
+    ambiguous: true
 Fahrenheit:
     means: the temperature scale on which water freezes at 32 and boils at 212
     plain: the American way to count how hot it is
@@ -430,7 +434,7 @@ fuse:
     detail: It is placed in the live wire and rated just above the normal current. By melting first it prevents fires, and afterwards it must be replaced.
     ambiguous: true
 gamma ray:
-    means: a wave like light, but with far more energy
+    means: a very high-energy wave like light, given out by the centre of an atom
     plain: a very strong kind of light we cannot see
     example: A gamma ray from a hospital’s cobalt source can pass right through the body.
     detail: It comes from the nucleus of an atom and takes thick lead or concrete to block. Such rays are used to kill cancer cells and sterilise medical equipment.
@@ -474,7 +478,7 @@ heat capacity:
     example: A full kettle has a greater heat capacity than a nearly empty one, so it boils later.
     detail: It depends on both the mass of an object and what it is made of. Objects with a large value warm up slowly and also cool down slowly.
 heat transfer:
-    means: heat moving from a warmer place to a cooler one
+    means: heat moving from a warmer place to a cooler one, by any method
     plain: warmth moving from hot things to cold things
     example: An ice cube melts in your hand because of heat transfer.
     detail: It happens by conduction, convection and radiation. A bigger temperature difference makes it faster, and it carries on until both places are equally warm.
@@ -493,6 +497,7 @@ hydraulic:
     plain: moved by pushing on a liquid
     example: A digger lifts its heavy bucket with hydraulic arms.
     detail: Liquids can hardly be squashed, so pressure applied in one place spreads throughout. A small force on a narrow piston then gives a large force on a wide one.
+    ambiguous: true
 impulse:
     means: a force multiplied by the time for which it acts
     plain: how big a push is and how long
@@ -537,7 +542,7 @@ interference:
     detail: Where two crests meet they make a bigger wave, and where a crest meets a trough they cancel. Noise-cancelling headphones use this to quieten unwanted sound.
     ambiguous: true
 joule:
-    means: the unit of energy
+    means: the standard scientific unit of energy
     plain: a small measure of energy
     example: Lifting a small apple by one metre takes about one joule.
     detail: One is transferred when a force of one newton moves something one metre. It is a small amount, so food labels count in thousands, called kilojoules.
@@ -583,7 +588,7 @@ lever:
     means: a bar that turns on a fixed point to move a load
     plain: a bar that helps you lift things
     example: A spoon used to lift the lid off a tin is a lever.
-    detail: A small effort far from the pivot can move a large load close to it. Scissors, wheelbarrows and your own forearm all work in this way.
+    detail: A small effort far from the pivot can move a large load close to it. Crowbars, wheelbarrows and bottle openers all work in this way.
     ambiguous: true
 longitudinal wave:
     means: a wave that vibrates back and forth along the direction in which it travels
@@ -659,7 +664,7 @@ Newton’s first law:
     means: with no overall force, an object stays still or keeps the same speed and direction
     plain: things keep still or keep going unless pushed
     example: By Newton’s first law, a ball on flat grass stays still until someone kicks it.
-    detail: A force is needed to change movement, but not to keep it going. Everyday objects slow down only because friction and air resistance act on them.
+    detail: A force is needed to change movement, but not to keep it going. A ball rolling on level ground slows down only because friction and air resistance act on it.
 Newton’s second law:
     means: the overall force on an object equals its mass times its acceleration
     plain: a harder push makes things speed up faster
@@ -680,7 +685,7 @@ normal force:
     plain: the push of the floor that holds you up
     example: The normal force from your chair stops you falling through it.
     detail: It arises because the surface is squashed very slightly and pushes back. For an object simply resting on level ground, it equals the object’s weight.
-    variants: [normal reaction]
+    variants: [normal reaction force]
 nuclear energy:
     means: energy released from the centres of atoms
     plain: energy from inside the tiniest bits of stuff
@@ -711,6 +716,7 @@ opaque:
     plain: not letting light through
     example: A wooden door is opaque, so you cannot see who is knocking.
     detail: Such a material absorbs or reflects all the light that reaches it. Because none passes through, it casts a dark shadow on the far side.
+    ambiguous: true
 optical fibre:
     means: a thin glass thread that carries light along its length
     plain: a glass thread that carries light
@@ -802,7 +808,7 @@ radiant energy:
     example: A solar cooker uses radiant energy from the Sun to boil rice.
     detail: It travels as electromagnetic waves and can cross empty space. Dark, dull surfaces absorb it well, while pale or shiny ones reflect much of it.
 radiation:
-    means: energy that travels as waves or tiny particles
+    means: waves or streams of tiny particles that spread out from a source
     plain: rays that spread out from something
     example: The Sun’s heat crosses empty space as radiation.
     detail: Low-energy kinds include radio waves, infrared and visible light. High-energy kinds, such as X-rays and gamma rays, can knock electrons from atoms and damage living cells.
@@ -950,7 +956,7 @@ specific heat capacity:
 speed:
     means: how far something travels in a given time
     plain: how fast something goes
-    example: A car that goes 100 km in 2 hours has an average speed of 50 km/h.
+    example: A car that covers 20 metres every second has a speed of 20 m/s.
     detail: It is calculated by dividing distance by time, often in metres per second. On a graph of distance against time, a steeper line means faster movement.
     ambiguous: true
 speed of light:
@@ -978,6 +984,7 @@ streamlined:
     plain: smooth and pointed, to slip along fast
     example: A dolphin’s streamlined body helps it to swim quickly.
     detail: A rounded front and tapering back let the fluid flow past smoothly. This reduces drag, so vehicles of this shape go faster and use less fuel.
+    ambiguous: true
 temperature gradient:
     means: how quickly temperature changes from one place to the next
     plain: how fast warmth changes from place to place
@@ -1129,7 +1136,7 @@ volt:
     example: A lemon battery gives a little less than one volt.
     detail: One of these units means one joule of energy for each coulomb of charge. It is named after Alessandro Volta, who built the first battery.
 voltage:
-    means: the push that drives electricity round a circuit
+    means: the push between two points that drives electricity round a circuit
     plain: how hard electricity is pushed along
     example: A new AA battery has a voltage of about 1.5 volts.
     detail: It measures the energy transferred by each unit of charge between two points. Raising it drives more current through the same component, so a bulb glows brighter.
@@ -1144,6 +1151,7 @@ watt:
     plain: a measure of how fast energy is used
     example: A one watt night light uses one joule of energy every second.
     detail: The rating on a device shows how quickly it transfers energy. An LED bulb needs about ten of these units, while a kettle may need two thousand.
+    ambiguous: true
 wavelength:
     means: the distance from the top of one wave to the top of the next
     plain: the gap from one wave to the next
@@ -1164,5 +1172,5 @@ work done:
 X-ray:
     means: a high-energy wave that passes through flesh more easily than through bone
     plain: a ray that shows the bones inside you
-    example: An X-ray showed that Karim had broken his wrist.
+    example: At the hospital, an X-ray beam passed through Karim’s wrist and showed a broken bone.
     detail: Dense materials absorb more of these waves, so bones and metal show up as shadows. Large doses can damage cells, so hospitals keep each exposure small.
