@@ -109,8 +109,8 @@ currency:
     detail: Notes and coins have value because people trust that others will accept them. Most countries issue their own, but some share one, such as the euro.
     ambiguous: true
 debt:
-    means: money that is owed
-    plain: money you have to pay back
+    means: the amount of money that someone still owes
+    plain: money that you still owe
     example: Hamid borrowed £5 from his sister and paid off the debt on Friday.
     detail: Borrowing lets people use money now, but leaves them less to spend later. When interest is added, the amount owed can grow faster than they can repay it.
 deficit:
@@ -124,6 +124,7 @@ deflation:
     plain: most prices going down
     example: During Japan’s deflation in the early 2000s, many things cost a little less each year.
     detail: Cheaper goods sound welcome, but people may delay buying while they wait for lower prices. Firms then earn less and cut jobs, and debts become harder to repay.
+    ambiguous: true
 demand:
     means: how much of something people are willing and able to buy
     plain: how much people want to buy
@@ -231,7 +232,7 @@ fiscal policy:
     detail: In a slump, a government can spend more or tax less to encourage buying. When prices are rising too fast, it can do the opposite.
 fixed cost:
     means: an expense that stays the same however much is made
-    plain: a bill that stays the same each month
+    plain: a bill that making more does not change
     example: A bakery’s rent is a fixed cost.
     detail: It must be paid even when nothing is sold. The more items a business makes, the smaller the share of it that each item has to cover.
 free rider:
@@ -249,11 +250,6 @@ game theory:
     plain: the study of choosing when others choose too
     example: Game theory can explain why two rival shops both cut their prices.
     detail: It describes a situation by listing the players, their options and what each would gain. The method is used to study business, politics, animal behaviour and computer programs.
-GDP:
-    means: gross domestic product, the value of all that a country produces in a year
-    plain: the worth of all a country makes each year
-    example: When Indonesia’s farms and factories produce more, its GDP goes up.
-    detail: Dividing it by the population gives a rough guide to how rich a country’s people are. To compare different years fairly, economists first remove the effect of rising prices.
 globalisation:
     means: countries becoming more linked by trade, travel and ideas
     plain: the world becoming more joined up
@@ -270,6 +266,7 @@ gross domestic product:
     plain: the worth of all a country makes each year
     example: Every haircut and every new car produced in Türkiye adds to its gross domestic product.
     detail: Known as GDP, it counts only finished goods and services, so that nothing is added twice. It leaves out unpaid work at home and does not show how income is shared.
+    variants: [GDP]
 human capital:
     means: the skills, knowledge and health that make people able to work well
     plain: what people know and can do at work
@@ -287,7 +284,7 @@ incentive:
     example: Money back for each returned bottle is an incentive to recycle.
     detail: Rewards such as bonuses draw people towards an action, while fines push them away. A badly designed one can backfire, as when paying for speed leads to careless work.
 income:
-    means: money that someone receives, such as pay
+    means: all the money that someone receives, from work or any other source
     plain: the money that comes in to you
     example: The family’s income is Father’s pay plus what Mother earns from her shop.
     detail: It can come from work, from renting out property, from profits or from a pension. It is a flow over time, unlike wealth, which is what someone already owns.
@@ -452,6 +449,7 @@ productivity:
     plain: how much work gets done in a set time
     example: Going from 4 chairs a day to 6 with the same workers raises productivity.
     detail: It improves with training, better tools and smarter ways of organising work. Over many years, it is the main reason why wages and living standards rise.
+    ambiguous: true
 profit:
     means: the money left after costs are paid
     plain: the money you keep after paying your costs
@@ -467,6 +465,7 @@ public good:
     plain: something all can use that does not run out
     example: Street lighting is a public good.
     detail: Nobody can easily be stopped from enjoying it, so firms find it hard to charge for. That is why such things are usually paid for through taxes.
+    ambiguous: true
 quota:
     means: a fixed limit or share
     plain: a set amount that is allowed
@@ -508,6 +507,7 @@ scarcity:
     plain: not having enough for all we want
     example: Ten children wanting six bicycles face scarcity.
     detail: Time, land and materials are limited even in the richest countries. Every society must therefore choose what to make, how to make it and who receives it.
+    ambiguous: true
 secondary sector:
     means: the kinds of work that turn materials into finished products
     plain: jobs that make or build things
@@ -524,6 +524,7 @@ shortage:
     plain: too little in the shops for everyone
     example: After the flood there was a shortage of onions, and the stalls sold out by nine.
     detail: It appears when supply suddenly drops, demand jumps or prices are held too low. It usually ends as prices rise and sellers bring in more.
+    ambiguous: true
 socialism:
     means: the idea that big industries should be owned or controlled by society as a whole
     plain: the idea that everyone should own big businesses together
@@ -534,6 +535,7 @@ specialisation:
     plain: sticking to one job and doing it well
     example: One village growing only olives and trading for the rest is specialisation.
     detail: People and places get better at what they do most, so more is produced overall. The price is dependence on others, and trouble if buyers stop wanting that one product.
+    ambiguous: true
 standard of living:
     means: how comfortably people are able to live
     plain: how well off people are
@@ -586,6 +588,7 @@ tariff:
     plain: a tax on things from other countries
     example: A 10% tariff adds £20 to the cost of importing a £200 bicycle.
     detail: It raises money and shields local producers by making foreign goods dearer. Shoppers usually pay more as a result, and other countries may answer with charges of their own.
+    ambiguous: true
 tax:
     means: money that people and businesses must pay to the government
     plain: money people must pay to the government

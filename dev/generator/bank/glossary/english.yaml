@@ -26,7 +26,7 @@ adverbial:
 allegory:
     means: a story whose people and events stand for deeper ideas
     plain: a story with a second, hidden meaning
-    example: “The Conference of the Birds” is an allegory in which a long flight stands for the soul’s journey.
+    example: “Animal Farm” is an allegory in which the animals’ revolt stands for the Russian Revolution.
     detail: The whole tale works on two levels, with each main character or place matching an idea. Writers use it to teach, or to criticise the powerful without naming them.
 alliteration:
     means: nearby words starting with the same sound
@@ -48,6 +48,7 @@ antagonist:
     plain: the one who is against the hero
     example: The tiger Shere Khan is the antagonist of “The Jungle Book”.
     detail: By standing in the hero’s way, this figure creates the struggle that drives the story. It need not be wicked, and may simply be a rival who wants the same thing.
+    ambiguous: true
 antonym:
     means: a word with the opposite meaning to another
     plain: a word that means the opposite
@@ -91,7 +92,7 @@ characterisation:
     example: Showing a boy quietly sharing his lunch, instead of calling him kind, is skilful characterisation.
     detail: A writer can simply tell us about a person, or let us judge from speech, actions and thoughts. The second way makes readers work things out and often feels more real.
 clause:
-    means: a group of words with a subject and a verb
+    means: any group of words with its own subject and verb
     plain: a group of words built round a verb
     example: “When the bell rang” is a clause.
     detail: Some make sense alone, while others need to be attached to one that does. Counting and joining them is how we build simple, compound and complex sentences.
@@ -114,7 +115,7 @@ colon:
     detail: The words before it should normally make sense as a sentence on their own. What comes after it delivers the details that those words promised.
     ambiguous: true
 comma:
-    means: a mark that separates items in a list or parts of a sentence
+    means: the mark for a slight pause, used between list items or parts of a sentence
     plain: a small mark for a short pause
     example: “We bought figs, dates and milk” has a comma after “figs”.
     detail: It also follows an opening phrase and sets off extra information or a person’s name. It is not strong enough to join two full sentences by itself.
@@ -135,17 +136,17 @@ comparative:
     detail: Short words usually add -er, and longer ones take “more” in front. A few are irregular, so good becomes better and bad becomes worse.
     ambiguous: true
 complex sentence:
-    means: a sentence with a main clause and at least one clause that depends on it
+    means: a sentence with just one main clause and at least one clause that depends on it
     plain: one main idea joined to a part needing it
     example: “We got off when the bus stopped” is a complex sentence.
     detail: The parts are linked by words such as “because”, “although” or “who”. This lets a writer show reasons, conditions and timing, and signal which idea matters most.
 compound sentence:
-    means: a sentence that joins two or more main clauses
+    means: a sentence that joins two or more equal clauses, none depending on another
     plain: two whole ideas joined into one
     example: “The bus stopped, and we got off” is a compound sentence.
     detail: Each half could stand alone, and the two are equally important. They are linked by a word such as “and”, “but” or “so”, or by a semicolon.
 compound word:
-    means: two smaller units, each with its own meaning, joined to name one thing
+    means: two units that could each stand alone, joined to make a new meaning
     plain: two small words joined into one
     example: “Toothbrush” is a compound word made from “tooth” and “brush”.
     detail: The last part usually tells what the thing is, and the first tells what kind. Some are written as one, some with a hyphen and some with a space.
@@ -159,6 +160,7 @@ conjunction:
     plain: a joining word, like “and”
     example: In “bread and honey”, the conjunction is “and”.
     detail: One kind links equal parts, and another attaches a less important clause to a main one. The choice shows whether you are adding, contrasting or giving a reason.
+    ambiguous: true
 connotation:
     means: a feeling or idea that a word suggests beyond its plain meaning
     plain: the feeling that a word gives you
@@ -177,14 +179,14 @@ context clue:
 contraction:
     means: a short form made by joining words and leaving out letters
     plain: two words squeezed into one
-    example: “Can’t” is a contraction of “cannot”.
+    example: “Don’t” is a contraction of “do not”.
     detail: An apostrophe marks the spot where letters have been dropped. These forms sound natural in speech and friendly letters, but formal writing often spells the words out.
     ambiguous: true
 coordinating conjunction:
     means: a word, such as “and” or “but”, that joins equal parts of a sentence
     plain: a word that joins two equal parts
     example: In “I knocked, but nobody came”, the coordinating conjunction is “but”.
-    detail: 'English has seven: for, and, nor, but, or, yet and so. A comma often comes before one when it links two complete statements.'
+    detail: 'Seven are usually listed: for, and, nor, but, or, yet and so. A comma often comes before one when it links two complete statements.'
 counterargument:
     means: a reason given against an argument
     plain: a reason from the other side
@@ -216,6 +218,7 @@ dialogue:
     plain: people talking to each other
     example: The story opens with dialogue, as Hana asks where the key is and her brother answers.
     detail: It reveals what characters are like and moves the story forward. In writing, each change of speaker normally begins on a new line.
+    ambiguous: true
 diction:
     means: a writer’s or speaker’s choice of words
     plain: the words that a writer picks
@@ -241,6 +244,7 @@ ellipsis:
     plain: three dots in a row
     example: “I opened the box and saw…” ends with an ellipsis.
     detail: In stories it suggests hesitation, suspense or a voice trailing off. In a quotation it shows where words were cut, and the cut must not change the meaning.
+    ambiguous: true
 euphemism:
     means: a gentle way of saying something unpleasant
     plain: a soft way to say something hard
@@ -257,7 +261,7 @@ fiction:
     example: “Treasure Island” is fiction, because its author invented Jim and his voyage.
     detail: It includes novels and short stories, and may borrow real places or events. Following imagined lives helps readers to understand how other people think and feel.
 figurative language:
-    means: words used to paint a picture, not in their exact meaning
+    means: the general name for wording that is not meant literally, such as similes and metaphors
     plain: words that do not mean just what they say
     example: “My bag weighs a tonne” is figurative language.
     detail: Similes, metaphors, personification and hyperbole are all kinds of it. They make an idea vivid by linking it to something that the reader can easily imagine.
@@ -309,7 +313,7 @@ hyphen:
     example: “Well-known” is written with a hyphen.
     detail: It is shorter than a dash and has no spaces around it. It can change the meaning, since to re-cover a chair is not to recover it.
 idiom:
-    means: a saying whose meaning is different from that of its words
+    means: a fixed, everyday saying whose meaning cannot be worked out from its words
     plain: a saying that does not mean what it says
     example: “A piece of cake” is an idiom for something easy.
     detail: Its meaning has to be learned as a whole, and its words can rarely be changed. Every language has its own, and they seldom make sense when translated word for word.
@@ -318,6 +322,7 @@ imagery:
     plain: words that make pictures in your mind
     example: “Warm bread crackled as she tore it” uses imagery.
     detail: It can appeal to any of the five senses, not only sight. Exact details work best, because they let readers feel that they are in the scene.
+    ambiguous: true
 imperative:
     means: the form of a verb that gives an order
     plain: a verb that tells you what to do
@@ -346,7 +351,7 @@ interjection:
     detail: It stands apart from the grammar of the rest of the sentence. A strong one takes an exclamation mark, and a mild one takes a comma.
 irony:
     means: saying the opposite of what you mean, or when the opposite of what you expect happens
-    plain: when words or events are the wrong way round
+    plain: saying the opposite of what you really mean
     example: Saying “Lovely weather!” in a storm is irony.
     detail: The verbal kind lies in what is said, and the situational kind in what happens. Both depend on the reader noticing a gap between appearance and reality.
 juxtaposition:
@@ -360,7 +365,7 @@ linking verb:
     example: In “The soup is hot”, the linking verb is “is”.
     detail: It shows a state instead of an action, and common ones are “be”, “seem” and “become”. Sense words can work this way too, as in “The bread smells good”.
 literary device:
-    means: a special way of using words to create an effect
+    means: any technique of sound, comparison or structure that a writer uses for effect
     plain: a writer’s trick with words
     example: Repeating “on and on and on” is a literary device that makes a journey feel long.
     detail: Some work through sound, some through comparison and some through the order of events. When you write about one, name it and then explain what it does to the reader.
@@ -381,7 +386,7 @@ modal verb:
     example: In “You must wait”, the modal verb is “must”.
     detail: It goes before the basic form of another verb and never adds an s. Changing it changes the strength of a statement, from “might” through “should” to “must”.
 monologue:
-    means: a long speech by one person
+    means: a long speech by one person, usually to others who are listening
     plain: a long talk by one person
     example: In our play, the captain gives a two-minute monologue telling the crew about the storm.
     detail: It may be spoken to other characters or straight to the audience. With nobody interrupting, the speaker has room to tell a story or reveal strong feelings.
@@ -396,6 +401,7 @@ motif:
     plain: something that turns up again and again
     example: Locked doors are a motif in “The Secret Garden”.
     detail: It may be an object, a colour, a sound or a phrase. Each return adds meaning and points the reader towards one of the story’s larger ideas.
+    ambiguous: true
 narrative:
     means: a story, or an account of events
     plain: a telling of what happened
@@ -406,9 +412,10 @@ narrator:
     plain: the voice telling the story
     example: The horse himself is the narrator of “Black Beauty”.
     detail: This voice may belong to a character or to someone outside the events, and it is not the same as the author. Some are mistaken or hide things from us.
+    ambiguous: true
 non-fiction:
     means: writing about real things
-    plain: writing that gives true facts
+    plain: writing about real people, things and events
     example: A book that explains how volcanoes erupt is non-fiction.
     detail: It includes reports, biographies, instructions and news. Headings, diagrams and an index often help readers to find what they need without reading every page.
     variants: [nonfiction]
@@ -442,6 +449,7 @@ parenthesis:
     plain: extra words tucked inside a sentence
     example: In “My uncle (a pilot) lives in Doha”, the words “a pilot” are in parenthesis.
     detail: The sentence must still make sense if the added words are lifted out. Dashes make the addition stand out, while brackets make it quieter.
+    ambiguous: true
 participle:
     means: a verb form, such as “eating” or “eaten”, used after helping verbs or as an adjective
     plain: a verb form like “broken” or “breaking”
@@ -458,7 +466,7 @@ personification:
     example: “The wind whispered” is personification.
     detail: The writer gives human actions or feelings to an object, an animal or an idea. This can make a setting seem friendly, lonely or threatening.
 phrase:
-    means: a small group of words that work together
+    means: a few words that work as one unit but do not make a clause
     plain: a few words that go together
     example: “The old wooden door” is a phrase.
     detail: Unlike a clause, it does not have both a subject and a verb. It acts as one unit, doing the job of a noun, an adjective or an adverb.
@@ -485,6 +493,7 @@ predicate:
     plain: the part that tells what someone does or is
     example: In “The baby slept all night”, the predicate is “slept all night”.
     detail: It always contains a verb, and may also hold objects and describing words. Take away the subject of a simple sentence, and this is what remains.
+    ambiguous: true
 prefix:
     means: letters added to the start of a word to change its meaning
     plain: letters put on the front of a word
@@ -538,7 +547,7 @@ quotation marks:
     detail: They come in pairs, and may be single or double. In essays, they show which words you have borrowed, so that the real author gets the credit.
     variants: [speech marks, inverted commas]
 relative clause:
-    means: a part of a sentence that tells more about a noun
+    means: a part of a sentence, often starting with “who” or “which”, that describes a noun
     plain: a part starting with “who”, “which” or “that”
     example: In “the girl who won the race”, the relative clause is “who won the race”.
     detail: Some are needed to show which person or thing is meant, and take no commas. Others only add extra information and are set off by commas.
@@ -575,7 +584,7 @@ root word:
     detail: It carries the central meaning shared by a whole family, such as act, actor and action. Spotting it helps with both spelling and understanding longer words.
     variants: [base word]
 run-on sentence:
-    means: two sentences pushed together without the right punctuation or joining word
+    means: two sentences wrongly joined, often with no punctuation at all between them
     plain: two whole ideas with no stop between them
     example: “It was late we went home” is a run-on sentence.
     detail: The fault is the missing join and not the length, so even a short one can be wrong. Reading aloud helps you to hear where the first thought ends.
@@ -624,7 +633,7 @@ skimming:
     detail: The eye runs over titles, headings and the first sentence of each paragraph. It differs from scanning, which is hunting for one particular fact.
     ambiguous: true
 soliloquy:
-    means: a speech in which a character in a play thinks aloud
+    means: a speech in which a character in a play thinks aloud, as if alone
     plain: a speech that an actor says to himself
     example: Hamlet’s “To be, or not to be” is a famous soliloquy.
     detail: The speaker is alone on stage, or believes so, and has no reason to pretend. The audience therefore learns plans and doubts that are hidden from other characters.

@@ -15,7 +15,7 @@ absorb:
 abstain:
     means: to choose not to do something
 abstract:
-    means: about ideas rather than things you can touch
+    means: about ideas rather than things you can touch; also, a short summary of a report
 abundant:
     means: found in large amounts
     example: Sand is abundant in the Sahara.
@@ -31,7 +31,7 @@ accommodate:
 accompany:
     means: to go along with
 accomplish:
-    means: to finish something well
+    means: to succeed in doing something
 accordingly:
     means: in a way that fits what has just been said
 accountability:
@@ -187,7 +187,7 @@ assumption:
 attain:
     means: to reach something after effort
 attribute:
-    means: a quality or feature of something
+    means: a quality or feature; also, to say who or what something came from
 augment:
     means: to make something bigger or better by adding to it
 authentic:
@@ -279,7 +279,7 @@ cognitive:
 coherent:
     means: fitting together in a way that makes sense
 coincide:
-    means: to happen at the same time
+    means: to happen at the same time, or be in the same place
 coincidence:
     means: things that happen together in a surprising way, without people planning it
     example: Meeting your neighbour in a faraway city is a coincidence.
@@ -346,7 +346,7 @@ computational:
 conceal:
     means: to hide
 conceive:
-    means: to form an idea in your mind
+    means: to form an idea in your mind, or to become pregnant
 concept:
     means: an idea
 conceptual:
@@ -356,12 +356,12 @@ concise:
 conclude:
     means: to decide after thinking, or to end
 conclusion:
-    means: what you decide after thinking about all the facts
+    means: what you decide after thinking about all the facts, or the last part of something
     example: The plant in the dark died, so our conclusion was that plants need light.
 concurrent:
     means: happening at the same time
 condemn:
-    means: to say strongly that something is wrong
+    means: to say strongly that something is wrong, or to sentence someone to a punishment
 confidential:
     means: meant to be kept secret
 configuration:
@@ -406,7 +406,7 @@ consolidate:
 conspicuous:
     means: very easy to notice
 constituent:
-    means: one of the parts that make up something
+    means: one of the parts that make up something, or a voter in an area
 constitute:
     means: to make up or form something
 constrain:
@@ -464,9 +464,9 @@ converge:
 conversely:
     means: looking at it the other way round
 conversion:
-    means: a change from one form into another
+    means: a change from one form into another, or from one religion to another
 convert:
-    means: to change something into another form
+    means: to change something into another form, or to change your religion
 convey:
     means: to carry something, or make an idea or feeling known
 cooperate:
@@ -837,7 +837,7 @@ exclude:
 exclusively:
     means: only
 execute:
-    means: to carry out a plan or an instruction
+    means: to carry out a plan or an instruction; also, to put someone to death
 exemplify:
     means: to be a good example of
 exempt:
@@ -874,7 +874,7 @@ exploit:
 exploitation:
     means: using people unfairly, or making use of a resource
 exponential:
-    means: growing by multiplying, so faster and faster
+    means: growing or shrinking by being multiplied by the same number again and again
 exposure:
     means: being left open to something, such as sunlight or danger
 extensive:
@@ -1053,7 +1053,7 @@ impose:
 impractical:
     means: not sensible or easy to do in real life
 inaccurate:
-    means: not quite right
+    means: not correct, or not exact
 inadequate:
     means: not enough, or not good enough
 inadvertently:
@@ -1321,7 +1321,7 @@ momentous:
 monotonous:
     means: dull because it never changes
 moreover:
-    means: also, and more importantly
+    means: also, adding to what was just said
 mortality:
     means: the number of deaths, or the fact that living things die
 motivation:
@@ -1390,7 +1390,7 @@ obstruct:
 obtain:
     means: to get
 occupy:
-    means: to fill a space or live in a place
+    means: to fill or live in a place, or to take control of it by force
 occurrence:
     means: something that happens
 omit:
@@ -1531,7 +1531,7 @@ preliminary:
 premature:
     means: too early
 premise:
-    means: a statement that an argument starts from
+    means: a statement that an argument starts from; “premises” can also mean a building and its land
 prerequisite:
     means: something that is needed before you can start
 preservation:
@@ -1662,7 +1662,7 @@ replica:
 replicate:
     means: to copy or repeat exactly
 representation:
-    means: something that shows or stands for something else
+    means: something that shows or stands for something else; also, having someone to speak for you
 reputation:
     means: what people generally think of someone or something
     example: A shopkeeper who never cheats earns a reputation for honesty.
@@ -1865,7 +1865,7 @@ synthesis:
 synthesise:
     means: to put parts together to make something new
 synthetic:
-    means: made by people, not found in nature
+    means: made by people, not taken from nature
 systematic:
     means: done step by step, following a plan
     example: Checking every shelf in turn is a systematic way to find a book.
@@ -2001,7 +2001,7 @@ vigorous:
 violate:
     means: to break a rule or ignore someone’s rights
 virtually:
-    means: almost
+    means: almost; also, by computer instead of in person
 virtue:
     means: a good quality in a person
 visualise:
@@ -2014,7 +2014,7 @@ vulnerable:
     means: easily hurt or attacked
     example: A chick that cannot fly yet is vulnerable to cats.
 welfare:
-    means: health, safety and happiness
+    means: health, safety and happiness; also, government help for people in need
 whereas:
     means: but on the other hand
 whereby:

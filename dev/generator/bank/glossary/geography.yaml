@@ -9,10 +9,11 @@ agriculture:
     example: Growing wheat and keeping buffaloes in Punjab are both part of agriculture.
     detail: People began to farm more than ten thousand years ago, which let them settle in one place. What farmers produce depends on the soil, the climate and the buyers nearby.
 altitude:
-    means: the height of a plane, a cloud or a climber above sea level
-    plain: how high up something is in the air
+    means: the height of a place, or of something in the air, above sea level
+    plain: how high something is above the sea
     example: A plane to Jeddah flies at an altitude of about eleven kilometres.
     detail: As you climb, the air gets thinner and usually colder. That is why people get out of breath on high mountains, and why snow can lie on peaks near the equator.
+    ambiguous: true
 aquaculture:
     means: raising fish or other water life for food
     plain: farming fish in ponds or cages
@@ -59,7 +60,7 @@ biome:
 birth rate:
     means: the number of babies born each year for every thousand people
     plain: how many babies are born in a year
-    example: A town of 10,000 people with 200 new babies a year has a birth rate of 20.
+    example: A town of 10,000 people with 200 new babies a year has a birth rate of 20 per thousand.
     detail: The figure tends to fall as more children survive and more girls finish school. Governments use it to plan how many clinics and classrooms they will need.
 canal:
     means: a waterway dug by people for boats or for carrying water
@@ -141,7 +142,7 @@ continent:
     means: one of the Earth’s seven great areas of land
     plain: one of the seven biggest pieces of land
     example: Asia is the largest continent.
-    detail: The seven are Asia, Africa, North America, South America, Antarctica, Europe and Australia. They ride on huge plates of rock that move a few centimetres each year.
+    detail: They are usually listed as Asia, Africa, North America, South America, Antarctica, Europe and Australia or Oceania. They ride on huge plates of rock that move a few centimetres each year.
 continental shelf:
     means: the shallow sea floor round the edge of a continent
     plain: the shallow sea floor next to land
@@ -233,7 +234,7 @@ ecotourism:
     example: Staying in a village lodge in Borneo and watching wildlife with a local guide is ecotourism.
     detail: Groups are kept small, and part of what they pay goes towards protecting the area. This gives people a way to earn money from a forest without cutting it down.
 elevation:
-    means: how high the ground at a place is, as marked on a map
+    means: the height of the ground at a place above sea level
     plain: how high a piece of land is
     example: The top of Mount Everest has an elevation of about 8,849 metres.
     detail: It is measured upwards from the average level of the sea. Maps show it with colours, with contour lines or with a number printed beside a peak.
@@ -347,6 +348,7 @@ hemisphere:
     plain: one half of the Earth
     example: Australia is in the southern hemisphere.
     detail: The equator splits the globe into northern and southern halves. Their seasons are opposite, so it is summer in South Africa when it is winter in Britain.
+    ambiguous: true
 Human Development Index:
     means: a score that compares countries by health, education and income
     plain: a score for how well a country’s people live
@@ -380,6 +382,7 @@ infrastructure:
     plain: the roads, pipes and wires a place needs
     example: The bridge you cross to school is part of your town’s infrastructure.
     detail: Homes, hospitals and businesses all rely on transport, water, power and communications. These cost a lot to build and repair, so governments often pay for them with taxes.
+    ambiguous: true
 irrigation:
     means: bringing water to fields to help crops grow
     plain: watering fields when there is too little rain
@@ -410,6 +413,7 @@ landslide:
     plain: earth and rocks slipping down a hill
     example: After days of rain, a landslide buried the mountain road in mud and boulders.
     detail: Heavy rain or an earthquake can loosen a steep slope until gravity pulls it down. Tree roots help to hold soil, so clearing hillsides raises the danger.
+    ambiguous: true
 latitude:
     means: how far north or south of the equator a place is
     plain: how far north or south a place is
@@ -461,6 +465,7 @@ meander:
     plain: a wide curve in a river
     example: The Thames swings round a great meander at the Isle of Dogs in London.
     detail: Fast water wears away the outer bank, while slow water drops sand on the inner one. The curve therefore grows and shifts across the valley over time.
+    ambiguous: true
 megacity:
     means: a city with more than ten million people
     plain: a city with over ten million people
@@ -564,6 +569,7 @@ plantation:
     plain: a huge farm with one kind of plant
     example: Workers pick leaves from rows of bushes on a tea plantation in Kenya.
     detail: Rubber, sugar cane, bananas and oil palms are often grown this way for export. In colonial times, many such estates were worked by enslaved or badly paid people.
+    ambiguous: true
 plateau:
     means: a large area of high, flat land
     plain: high land with a flat top
@@ -633,7 +639,7 @@ refugee:
     detail: People flee from war or cruel treatment, often leaving nearly everything behind. International law says that they must not be sent back to a place where their lives are threatened.
 renewable:
     means: naturally replaced, so that it need not run out
-    plain: made again by nature, so there is always more
+    plain: naturally replaced after we use it
     example: 'Wind is renewable: using it today leaves no less for tomorrow.'
     detail: Sunlight, wind and flowing water keep coming however much we use them. Forests and fish also replace themselves, but only if they are given enough time.
 reservoir:
@@ -755,7 +761,7 @@ terrace farming:
     detail: Low walls hold each level in place, so rain soaks in instead of rushing away with the soil. Building and repairing the walls takes a great deal of work.
     variants: [terracing]
 terrain:
-    means: the kind of ground in an area
+    means: the kind of ground in an area, such as rocky, sandy or marshy
     plain: what the ground is like
     example: Mules carry loads over the rocky terrain of the Atlas Mountains.
     detail: Ground may be flat, steep, sandy, stony or marshy. This affects how fast people can travel, and how much it costs to build a road or railway.
@@ -765,7 +771,7 @@ time zone:
     example: Jakarta is in a different time zone from Makkah, so its clocks are four hours ahead.
     detail: As the Earth spins, midday reaches different places at different moments. Countries set their clocks to suit their daylight, and very wide countries often use several settings.
 topography:
-    means: the shape of the land’s surface
+    means: the pattern of heights and slopes across an area, as a map shows it
     plain: the ups and downs of the land
     example: A clay model of our valley shows its topography, with every hill and hollow.
     detail: Maps show it with contour lines and shading. Engineers study it before they build, because it decides where water will flow and where roads can go.
@@ -777,7 +783,7 @@ tourism:
 trawling:
     means: fishing by pulling a large net behind a boat
     plain: dragging a big net to catch fish
-    example: The crew spent the night trawling for prawns and hauled in their net at dawn.
+    example: The crew spent the night trawling for mackerel and hauled in their net at dawn.
     detail: The net may be towed through open water or along the seabed. It catches a great deal at once, but it also traps unwanted animals and can damage the sea floor.
 tributary:
     means: a river that flows into a bigger one
@@ -842,7 +848,7 @@ waterfall:
     detail: Many form where hard rock lies on top of softer rock. The soft layer wears away until the ledge above collapses, so the drop slowly moves upstream.
     ambiguous: true
 watershed:
-    means: high ground that separates the streams of one river from those of another
+    means: high land dividing two rivers’ waters; in some books, the whole area that one river drains
     plain: high land that sends rain to different rivers
     example: The Andes form a watershed, sending some rain to the Pacific and some to the Atlantic.
     detail: Raindrops that land a few steps apart on such a ridge can end up in different seas. In American books, the word means the whole area that a river drains.

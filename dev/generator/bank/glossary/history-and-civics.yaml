@@ -14,13 +14,13 @@ al-Andalus:
     example: The Alhambra palace in Granada was built in the last centuries of al-Andalus.
     detail: Its cities were known for libraries, medicine, crafts and watered gardens. Works by its Muslim and Jewish scholars were translated into Latin and studied across Europe.
 alliance:
-    means: an agreement between countries or groups to help each other
+    means: a partnership of countries or groups that promise to help each other
     plain: a promise between countries to help each other
     example: Britain, the Soviet Union and the United States formed an alliance against Nazi Germany.
     detail: Joining together makes members stronger and may put off an attacker. It can also spread a quarrel, as in 1914, when one country after another was drawn into war.
     ambiguous: true
 Allies:
-    means: Britain, France, Russia, America and their partners in the two world wars
+    means: Britain, France, America, Russia (later the Soviet Union) and their partners in both world wars
     plain: the side that won both world wars
     example: The Allies landed on the beaches of Normandy in June 1944.
     detail: They fought Germany and its partners in both conflicts, though the members were not the same each time. Millions of their soldiers came from colonies in Asia and Africa.
@@ -28,7 +28,7 @@ Allies:
 amendment:
     means: a change to a law or document
     plain: a change made to a law
-    example: In 1920, an amendment to the United States Constitution gave women the right to vote.
+    example: In 1920, an amendment to the United States Constitution said that no citizen could be refused the vote for being a woman.
     detail: It lets a rule be corrected or brought up to date without starting again. Changing a constitution usually needs wider agreement than changing an ordinary law.
     ambiguous: true
 American Revolution:
@@ -77,7 +77,7 @@ arms race:
     example: Before 1914, Britain and Germany built ever bigger battleships in an arms race.
     detail: Each side builds weapons to feel safer, which frightens the other into building more. Both spend huge sums and may end up in greater danger than before.
 artefact:
-    means: an object made by people
+    means: an object made by people, such as an old tool or pot
     plain: a thing that someone made long ago
     example: A clay lamp dug from an old town is an artefact.
     detail: Its material, shape and marks of wear give clues about how people lived. One found far from where it was made can be evidence of trade or travel.
@@ -110,7 +110,7 @@ Black Death:
 boycott:
     means: refusing to buy or use something, as a protest
     plain: not buying something, to show it is unfair
-    example: In the Montgomery bus boycott, Black residents walked to work for a year rather than ride.
+    example: In the Montgomery bus boycott, Black residents walked or shared cars for a year rather than ride the buses.
     detail: It works by costing a business or government money and harming its good name. It needs no violence, but many people must join in and keep going.
 Bronze Age:
     means: the time when people first made tools and weapons from bronze
@@ -171,6 +171,7 @@ citizenship:
     plain: being a full member of a country
     example: After years of living in Canada, Hamza’s family were granted citizenship and new passports.
     detail: Some countries let a person hold it in two places at once. As a school subject, the word also covers learning how to take a responsible part in your community.
+    ambiguous: true
 city-state:
     means: a city that rules itself like a small country
     plain: a town that is its own small country
@@ -182,7 +183,7 @@ civil disobedience:
     example: Gandhi’s making of salt in 1930, against British law, was civil disobedience.
     detail: Those who take part do not hide or fight back, and they accept being arrested. Their aim is to stir the public’s conscience so that the law is changed.
 civil rights:
-    means: people’s rights to be free and treated equally under the law
+    means: the rights of citizens to be treated equally under their country’s laws
     plain: everyone’s claim to fair treatment by the law
     example: Martin Luther King led marches to win civil rights for Black Americans.
     detail: They include voting, having a fair trial and using public places on equal terms. Many groups gained them only after years of protests and court cases.
@@ -206,13 +207,14 @@ coalition:
     plain: groups that join up to rule together
     example: No party won half of the seats, so three of them formed a coalition.
     detail: The partners share out ministers’ jobs, and each gives up some of its plans. More voters are represented, but the government may fall if one partner leaves.
+    ambiguous: true
 Cold War:
     means: the long rivalry between the United States and the Soviet Union, from about 1947 to 1991
-    plain: a long power struggle between America and Soviet Russia
+    plain: America’s long power struggle with the Soviet Union
     example: The race to land on the Moon was part of the Cold War.
     detail: The two powers never went to war with each other directly. Instead they built nuclear weapons, spied on each other and backed opposite sides in places such as Korea and Vietnam.
 colonialism:
-    means: one country taking over and ruling other lands for its own gain
+    means: taking over other lands and sending settlers or governors there, for the home country’s gain
     plain: taking over other lands and ruling them for gain
     example: Under Dutch colonialism, farmers in Java were made to grow coffee and sugar for Europe.
     detail: The ruling country took land, labour and raw materials, usually by force. Many of today’s borders, official languages and gaps in wealth date from that time.
@@ -286,7 +288,7 @@ dictatorship:
 diplomacy:
     means: countries dealing with each other by talking
     plain: countries sorting things out by talking
-    example: Through diplomacy, India and Pakistan agreed in 1960 how to share the Indus rivers.
+    example: Through diplomacy, the United States and the Soviet Union ended the Cuban missile crisis of 1962 without a war.
     detail: Countries send ambassadors to live in each other’s capitals and speak for them. Patient bargaining can settle questions of trade and borders at far less cost than war.
 discrimination:
     means: treating people unfairly because of the group they belong to
@@ -466,7 +468,7 @@ legislation:
     example: Rwanda passed legislation in 2008 to ban plastic bags.
     detail: A new law usually starts as a proposal called a bill. Members debate it, suggest changes and vote, and then the head of state normally signs it.
 legislature:
-    means: the branch of government that makes laws, alongside the executive and the courts
+    means: the branch of government that debates and passes laws
     plain: the part of government that makes laws
     example: Congress is the legislature of the United States.
     detail: It may have one chamber or two, and goes by names such as assembly, congress or majlis. Besides passing laws, it usually approves taxes and checks the work of ministers.
@@ -521,6 +523,7 @@ monarch:
     plain: a ruler such as a king or queen
     example: Queen Victoria was Britain’s monarch for 63 years.
     detail: Most inherit the position and keep it for life. Some hold real power, while others mainly perform ceremonies and leave governing to elected ministers.
+    ambiguous: true
 monarchy:
     means: a country or system with a king or queen
     plain: rule by a king or queen
@@ -574,7 +577,7 @@ papyrus:
     example: An Egyptian scribe wrote his sums in ink on a roll of papyrus.
     detail: Strips of the plant’s stem were laid in two crossing layers, then pressed and dried. Egypt’s dry air has preserved some sheets for over four thousand years.
 parliament:
-    means: a body of members, usually elected, who meet to debate and vote for the nation
+    means: an assembly, usually elected, that debates and passes a country’s laws and questions its government
     plain: people chosen to meet and vote on laws
     example: Members of Bangladesh’s parliament meet in Dhaka to debate new laws.
     detail: Members speak for the voters who chose them and can question ministers in public. In many countries, the party with the most seats forms the government.
@@ -590,7 +593,7 @@ peasant:
     example: A peasant in medieval England grew barley on narrow strips of the village fields.
     detail: For much of history, most people lived this way. They often owed rent, taxes or work to a landowner, so little was left after a poor harvest.
 persecution:
-    means: cruel treatment of people because of who they are or what they believe
+    means: long, cruel treatment of people, with threats or violence, for their beliefs or background
     plain: being cruel to people for their faith or race
     example: Some early Muslims went to Abyssinia to escape persecution in Makkah.
     detail: It goes on over time and may include threats, prison, loss of property or violence. It is one of the main reasons why people become refugees.
@@ -626,6 +629,7 @@ primary source:
     plain: something made by people who were there
     example: A sailor’s diary is a primary source for the history of his voyage.
     detail: Letters, coins, photographs and tools all bring us close to the past. A witness can still be mistaken or one-sided, so historians ask who made each one and why.
+    ambiguous: true
 prime minister:
     means: the head of government in a country run through a parliament
     plain: the leader of a country’s team of ministers
@@ -648,7 +652,7 @@ protest:
     detail: It may take the form of a march, a meeting or a silent gathering. It lets people be heard between elections and draws attention to problems that leaders have ignored.
     ambiguous: true
 rebellion:
-    means: people fighting against those who rule them
+    means: people rising up against those who rule them, whether or not they win
     plain: people rising up to fight their rulers
     example: Indian soldiers began a great rebellion against British rule in 1857.
     detail: Heavy taxes, hunger and foreign rule are common causes. Many are defeated, but even a failed one can frighten rulers into changing how they govern.
@@ -684,7 +688,7 @@ republic:
     example: Indonesia is a republic with an elected president.
     detail: Its highest office is meant to belong to the public and not to one family. The name alone does not prove that a country’s elections are free.
 revolution:
-    means: people overthrowing their government, or any very great change
+    means: people replacing their whole system of government, or any very great change
     plain: a huge change, often in who rules
     example: The revolution that began in France in 1789 ended the king’s rule.
     detail: Some are sudden and political, replacing a whole system of government. Others, such as those in farming or industry, take generations but change daily life just as deeply.
@@ -726,6 +730,7 @@ secondary source:
     plain: something written later by someone who was not there
     example: A modern textbook about ancient Rome is a secondary source.
     detail: Its author can compare many records and see how events turned out. It is only as trustworthy as its evidence, so good ones say where their facts came from.
+    ambiguous: true
 segregation:
     means: keeping groups apart, especially by race
     plain: keeping people of different races apart
@@ -763,7 +768,7 @@ sovereignty:
     example: Egypt has sovereignty over the Suez Canal, so Egyptian law applies there.
     detail: It covers a state’s land, its coastal waters and the air above them. Countries may agree to limit or share some of it when they sign treaties.
 Soviet Union:
-    means: a communist state made up of Russia and its neighbours from 1922 to 1991
+    means: a communist state made up of Russia and many nearby republics, from 1922 to 1991
     plain: a huge former country led from Moscow
     example: Uzbekistan and Kazakhstan were once part of the Soviet Union.
     detail: One party controlled its government, industry and newspapers, and religion was severely restricted. It sent the first person into space, and finally broke up into fifteen countries.

@@ -53,18 +53,19 @@ ayah:
     example: Maryam learns one new ayah each morning and recites it to her father.
     detail: Some are only a word long, while the longest fills about a page. In printed copies, a small numbered marker shows where each one ends.
     variants: [ayat]
+    ambiguous: true
 barakah:
     means: blessing, goodness from Allah that grows and lasts
     plain: extra good that Allah puts in something
     example: When a small meal was enough for all her guests, Grandmother thanked Allah for the barakah.
     detail: Muslims ask for it in their time, food, health and families. It is not the same as having a lot, since a little can do much good.
 caliph:
-    means: a leader of the Muslim community after Prophet Muhammad (peace be upon him)
+    means: a title for a leader of the Muslim community after Prophet Muhammad (peace be upon him)
     plain: a leader of the Muslims in past times
     example: Harun al-Rashid was a caliph who ruled from Baghdad.
     detail: The English word comes from the Arabic for successor. Over the centuries the title was held by rulers in cities including Madinah, Damascus, Baghdad, Cairo and Istanbul.
 caliphate:
-    means: a Muslim state headed by a ruler whose title means successor
+    means: in history, a Muslim state headed by a ruler whose title means successor
     plain: the lands under one chief Muslim ruler
     example: Under the Umayyads, the caliphate stretched from Spain to Sindh.
     detail: Such states governed people of many languages and religions through governors and judges. At times there was more than one, as in Baghdad, Cairo and Cordoba in the 900s.
@@ -90,7 +91,7 @@ dunya:
     example: Our homes, toys and money all belong to the dunya.
     detail: The word comes from an Arabic root meaning near or low, and is often paired with akhirah. Muslims see this life as a short time in which to do good.
 Eid:
-    means: either of the two great yearly Muslim festivals
+    means: the name shared by the two great yearly Muslim festivals
     plain: a happy Muslim feast day
     example: On the morning of Eid, we put on our best clothes and visit our cousins.
     detail: One festival marks the end of Ramadan, and the other falls in the season of Hajj. Families gather to pray, share food and remember people in need.
@@ -124,7 +125,7 @@ fiqh:
 fitrah:
     means: the pure nature that people are created with
     plain: the good nature we are born with
-    example: Mother says that little Adam’s wonder about who made the stars comes from his fitrah.
+    example: Mother says that little Sami’s wonder about who made the stars comes from his fitrah.
     detail: Muslims understand it as an inborn leaning towards knowing Allah and loving what is good. Upbringing and habits can strengthen it or cover it over.
 hadith:
     means: a report of what Prophet Muhammad (peace be upon him) said, did or approved
@@ -137,6 +138,7 @@ hafiz:
     plain: someone who knows all the Quran by heart
     example: After four years of daily practice, Yusuf became a hafiz.
     detail: The word means a keeper or guardian, and a girl or woman is called a hafizah. Such people keep revising all their lives so that they do not forget.
+    ambiguous: true
 Hajj:
     means: the great pilgrimage to Makkah, which takes place in the month of Dhul-Hijjah
     plain: the big yearly journey to Makkah for worship
@@ -215,15 +217,15 @@ ilm:
     example: Fatimah travelled far from home in search of ilm, studying with one teacher after another.
     detail: Love of learning led Muslims to build schools and libraries from Fez to Samarkand. A learned person is called an alim, from the same Arabic root.
 imam:
-    means: a person who leads the prayer, or a leading scholar
+    means: a person who leads the prayer; also a title for a great religious leader or scholar
     plain: the person who leads the prayer
     example: We stood in straight rows behind the imam at the mosque.
     detail: The word means one who is in front and is followed. In many communities this person also teaches, gives advice and visits people who are ill.
 iman:
-    means: faith in Allah, held in the heart
+    means: faith in Allah and in all that He has revealed
     plain: believing in Allah
     example: Looking at the stars and thinking of their Creator strengthens Layla’s iman.
-    detail: It includes belief in Allah, His angels, His books, His messengers and the Last Day. The word shares an Arabic root with the words for safety and trust.
+    detail: Among other things, it includes belief in Allah’s angels, His books, His messengers and the Last Day. The word shares an Arabic root with the words for safety and trust.
     ambiguous: true
 isnad:
     means: the chain of people who passed on a report
@@ -240,7 +242,7 @@ Jibril:
     means: the angel who brought Allah’s messages to the prophets
     plain: the angel who brought Allah’s words
     example: Jibril came to Prophet Muhammad (peace be upon him) in a cave near Makkah.
-    detail: He is known in English as Gabriel. Muslims believe that he delivered the Quran, and that he brought Maryam the news that she would have a son.
+    detail: He is known in English as Gabriel. Muslims believe that he delivered the Quran, and that he brought Maryam (peace be upon her) the news that she would have a son.
     variants: [Jibreel]
 Jumuah:
     means: Friday, or the Friday prayer
@@ -260,7 +262,7 @@ Kaaba:
     detail: Muslims believe that Prophet Ibrahim and his son Ismail (peace be upon them) raised its walls. They face it in prayer, but their worship is for Allah alone.
     variants: [Kabah]
 khalifah:
-    means: a successor, or someone trusted to look after something
+    means: a caretaker of the earth; also a title for a leader of the Muslim community
     plain: someone trusted to take care of things
     example: Salma tries to be a good khalifah on the earth by saving water and planting trees.
     detail: The word is used for the responsibility that people have for the world in their care. It also became a title for rulers, which gave English the word caliph.
@@ -333,7 +335,7 @@ muezzin:
 Muhajirun:
     means: the early Muslims who left their homes in Makkah to settle in Madinah
     plain: the Muslims who moved away from Makkah
-    example: The Muhajirun reached Madinah with little more than they could carry.
+    example: Many of the Muhajirun reached Madinah with little more than they could carry.
     detail: The name means emigrants, and they gave up houses and businesses for their faith. Many were paired as brothers with local Muslims, who helped them to start again.
     variants: [Muhajireen]
 mushaf:
@@ -342,17 +344,17 @@ mushaf:
     example: Ibrahim closed his mushaf and placed it carefully on the top shelf.
     detail: The word means pages gathered between two covers. Copies were written by hand for centuries, often with great artistry, and Muslims handle them with respect.
 nabi:
-    means: a prophet, someone chosen by Allah to receive His message
+    means: Arabic for a prophet, someone who receives revelation from Allah
     plain: a prophet chosen by Allah
     example: Nuh (peace be upon him) was a nabi who called his people to Allah for many years.
-    detail: The word is linked to the Arabic for news. Muslims believe that many were sent through history, beginning with Adam, and that all taught people to worship Allah alone.
+    detail: The word is linked to the Arabic for news. Muslims believe that many were sent through history, beginning with Adam (peace be upon him), and that all taught people to worship Allah alone.
 niyyah:
     means: intention, what you mean to do and why
     plain: what you mean to do, in your heart
     example: Zayd’s niyyah in carrying his neighbour’s bags was to please Allah.
     detail: Two people can do the same thing for very different reasons. Muslims are therefore taught to check their purpose before, during and after a good deed.
 pilgrimage:
-    means: a journey to a holy place
+    means: a journey to a holy place, in any religion
     plain: a trip to a holy place
     example: Mansa Musa crossed the Sahara on his pilgrimage to Makkah in 1324.
     detail: Many religions have such journeys, and Muslims travel to Makkah for Hajj and Umrah. Before steamships and aircraft, the trip could take months or even years.
@@ -385,7 +387,7 @@ rahmah:
     detail: Two of Allah’s names, ar-Rahman and ar-Rahim, come from the same Arabic root. People show this quality by forgiving others and caring for the young, the old and animals.
 rakah:
     means: one unit of the prayer
-    plain: one round of standing, bowing and kneeling in prayer
+    plain: one round of the movements in prayer
     example: Little Musa stood beside his father and copied him for one rakah.
     detail: Each one includes standing to recite, bowing and two prostrations. Prayers are described by how many they contain, and the number differs from one prayer to another.
     variants: [rakat]
@@ -395,7 +397,7 @@ Ramadan:
     example: In Ramadan, lanterns light the streets of Cairo and families gather for iftar.
     detail: It is the month in which the Quran began to be revealed, and it lasts 29 or 30 days. Muslims give extra time to prayer, recitation and charity.
 rasul:
-    means: a messenger sent by Allah
+    means: Arabic for a messenger, sent by Allah to deliver His guidance to a people
     plain: someone Allah sent to bring His message
     example: Musa (peace be upon him) was a rasul sent to Pharaoh.
     detail: The word comes from an Arabic root meaning to send. Such messengers delivered Allah’s guidance to their people and showed by their own lives how to follow it.
@@ -410,13 +412,13 @@ sabr:
     example: Calmly trying a hard sum again shows sabr.
     detail: It includes keeping on with good deeds, holding back from wrong and bearing hard times. It does not mean doing nothing, since a patient person still works to put things right.
 sadaqah:
-    means: charity that is freely given
+    means: charity of any kind or amount that is given by choice
     plain: a gift you choose to give to help others
     example: Ilyas gave some of his pocket money as sadaqah for families hit by the flood.
     detail: It may be money, food, time or a simple kindness. A gift that keeps on helping, such as a well or a fruit tree, is called jariyah, meaning flowing.
 sahabah:
     means: the companions of Prophet Muhammad (peace be upon him)
-    plain: the Muslims who knew the Prophet
+    plain: the Muslims who met the Prophet
     example: Bilal ibn Rabah and Salman al-Farisi were among the sahabah.
     detail: They included men and women, rich and poor, from many backgrounds. Those who left Makkah are called the Muhajirun, and those who welcomed them in Madinah are the Ansar.
     variants: [sahaba]
@@ -426,7 +428,7 @@ sahih:
     example: After studying everyone who had passed the report on, the scholar graded it sahih.
     detail: Scholars look for an unbroken chain of trustworthy, accurate narrators before giving this grade. Other grades include hasan, meaning good, and daif, meaning weak.
 salah:
-    means: the Muslim prayer
+    means: the set prayer of Muslims, with standing, bowing and prostrating
     plain: the prayer that Muslims do each day
     example: The family stopped on their journey and spread out mats for salah.
     detail: It combines recitation with standing, bowing and prostrating towards Makkah. The five daily prayers are named Fajr, Zuhr, Asr, Maghrib and Isha.
@@ -446,7 +448,7 @@ shariah:
     means: Islamic law and guidance; the word means a path to water
     plain: the way of life that Islam teaches
     example: Aunt Khadijah studied shariah at university, learning about worship, family life and honest business.
-    detail: Its main sources are the Quran and the Prophet’s example. Scholars describe its aims as protecting religion, life, the mind, family and property.
+    detail: Its main sources are the Quran and the example of the Prophet (peace be upon him). Scholars describe its aims as protecting religion, life, the mind, family and property.
     variants: [sharia]
 shukr:
     means: thankfulness to Allah for His gifts
@@ -476,15 +478,15 @@ suhur:
     detail: Eating and drinking at this hour gives strength for the day ahead. In some towns, a drummer walks through the streets to wake people in time.
     variants: [suhoor]
 sujud:
-    means: kneeling with the forehead on the ground, in worship of Allah
+    means: prostrating, with the forehead on the ground, in worship of Allah
     plain: putting your forehead on the ground for Allah
     example: The toddler climbed onto his father’s back while he was in sujud.
     detail: This position expresses complete humility before Allah, and comes twice in each unit of prayer. The word masjid is formed from the same Arabic root.
 sunnah:
     means: the way and example of Prophet Muhammad (peace be upon him)
     plain: the way the Prophet lived and taught
-    example: Anas reads about the Prophet’s kindness because he wants to follow the sunnah.
-    detail: The word means a well-trodden path, and it is known through reports passed down by earlier generations. It shows Muslims how the Quran’s guidance was put into practice.
+    example: Anas reads about the kindness of the Prophet (peace be upon him) because he wants to follow the sunnah.
+    detail: It is known through reports passed down, and shows Muslims how the Quran’s guidance was put into practice. The word means a well-trodden path, and is also used for recommended acts.
 surah:
     means: a chapter of the Quran
     plain: one chapter of the Quran
@@ -500,7 +502,7 @@ tafsir:
     means: explanation of the meaning of the Quran
     plain: telling what the Quran’s words mean
     example: Mariam opened a book of tafsir to understand the surah that she had learned.
-    detail: Scholars draw on other verses, reports from the Prophet, the Arabic language and the events of the time. It goes further than a translation, and some works fill many volumes.
+    detail: Scholars draw on other verses, reports from the Prophet (peace be upon him), the Arabic language and the events of the time. It goes further than a translation, and some works fill many volumes.
     variants: [tafseer]
 tajwid:
     means: the skill of pronouncing the Quran correctly
@@ -550,8 +552,8 @@ Umrah:
     example: In the winter holidays, our family flew to Makkah for Umrah.
     detail: Pilgrims circle the Kaaba and walk between the hills of Safa and Marwah. Unlike Hajj, it is not tied to a few set days, and it takes only hours.
 wahy:
-    means: a message that Allah reveals to a prophet
-    plain: words that Allah sent to a prophet
+    means: Allah’s sending of a message to any of His prophets
+    plain: Allah sending His words to a prophet
     example: The first wahy came to Prophet Muhammad (peace be upon him) in the cave of Hira.
     detail: Muslims believe that the angel Jibril brought the Quran in this way, a portion at a time. The Prophet’s companions learned each portion by heart, and scribes wrote it down.
     variants: [revelation]
@@ -568,7 +570,7 @@ wudu:
     detail: It involves the face, arms, head and feet, and helps a person to feel ready to stand before Allah. Most mosques have taps or a fountain for it.
     variants: [wudhu]
 zakah:
-    means: a set share of wealth given to people in need; the word means purifying and growth
+    means: a set share of wealth due to people in need; the word means purifying and growth
     plain: a set part of wealth given to the poor
     example: Each year, Mother works out her zakah and gives it to families in need.
     detail: It is one of the pillars of Islam and is often named together with prayer. It reminds owners that wealth is a trust, and spreads some of it through the community.
