@@ -38,8 +38,8 @@ title:
   high: 'Pixels: how images become data'
 hook:
   elementary: >-
-    Zoom in on a photo of a cat. Closer. Closer still! The soft fur is gone. So are the
-    whiskers. All you can see is little blocks of colour. Where did the cat go?
+    Imagine a photo of a cat. Zoom in. Closer. Closer still! The soft fur is gone. So
+    are the whiskers. All you can see is little blocks of colour. Where did the cat go?
   middle: >-
     Find something yellow on a screen. Would you believe that most screens have no
     yellow lights in them at all? Your eyes are being tricked millions of times over,

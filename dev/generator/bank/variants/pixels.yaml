@@ -39,8 +39,8 @@ more:
       still just 100 blocks.
 plain:
   hook: >-
-    Zoom in on a photo of a cat. Closer! Now you see only little blocks. Where did the
-    cat go?
+    Imagine a photo of a cat. Zoom in. Closer! Now you see only little blocks. Where did
+    the cat go?
   explain:
     - >-
       Screen pictures are made of tiny squares, called **pixels**. Each is one colour,
@@ -115,8 +115,8 @@ plain:
 short:
   hook:
     elementary: >-
-      Zoom in on a photo of a cat. Soon you see just blocks of colour. Where did the cat
-      go?
+      Imagine a photo of a cat. Zoom in. Soon you see just blocks of colour. Where did
+      the cat go?
     middle: >-
       Most screens show yellow with no yellow lights at all. The trick on your eyes
       takes just three numbers.
@@ -201,7 +201,7 @@ short:
 long:
   hook:
     elementary: >-
-      Here is a photo of a cat, fast asleep in the sun. Zoom in on it. Closer. Closer
+      Imagine a photo of a cat, fast asleep in the sun. Zoom in on it. Closer. Closer
       still! The soft fur is gone. So are the whiskers. All you can see is little blocks
       of colour, in neat rows.
 
