@@ -35,6 +35,7 @@ export const sentencesOn = (concept: Concept, handout: Handout, { ledger }: Plan
                         {
                             ...extract,
                             heading: undefined,
+                            openQuestion: undefined,
                             text,
                             markdown: escapeMarkdown(text),
                             questions: [...extract.questions, ...extract.alternatives]

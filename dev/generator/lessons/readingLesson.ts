@@ -1,20 +1,16 @@
 import { isJudged } from '@/backend/questions/registry';
 import type { GeneratedLesson } from '@/backend/services/generator';
-import type { Question, Step, StepType } from '@/types/questions/step';
-import { escapeMarkdown } from '../source/text';
-import type { Ledger } from '../steps/ledger';
-import { decisionStep, mixed } from '../steps/questions';
-import { openStep, titled } from '../steps/readings';
+import { mixed } from '../steps/questions';
 import type { Handout } from '../topics/handouts';
 import { paragraphs, ranked } from '../words';
-import { ADVICE, FRAME_REFERENCE, STANDARD_OPENINGS } from './frames';
+import { ADVICE } from './frames';
 import { teachKeyWords } from './keyWords';
 import { merit } from './merit';
 import { narrate } from './narration';
 import { fillOutline, type Outline } from './outline';
 import type { Plan, Topic } from './plan';
 import { introduceHandout, quoteAndAsk } from './quoting';
-import { ACTIVITIES, SCENARIOS, STORIES } from './readingTemplates';
+import { createFrame, framed, frameStep } from './readingFrame';
 import { createReflection } from './reflections';
 import { quotable } from './sections';
 import { headingOf, listHeadings, titlesFor } from './titles';
@@ -24,93 +20,6 @@ const JUDGED_PER_OPEN = 2;
 
 const MAX_KEY_WORDS = 6;
 const MIN_READINGS = 2;
-
-/** A quoted title that ends with its own mark, such as “Why do ships float?”, needs no other. */
-const removeDoubledStops = (text: string) => text.replace(/(?<=[?!]”)[?.]/g, '');
-
-const framed = (step: Step): Step => ({
-    ...step,
-    content: removeDoubledStops(step.content),
-    source_reference: FRAME_REFERENCE,
-});
-const frameStep = (step_type: StepType, content: string) =>
-    framed({ step_type, content });
-
-/** The first template that the course has not shown. After that, they rotate. */
-const selectTemplate = <T extends { text: string }>(templates: T[], ledger: Ledger) =>
-    templates.find(({ text }) => !ledger.hasShown(text)) ??
-    templates[ledger.getLessonCount() % templates.length]!;
-
-/** `title` is left out, unless the question would then repeat an earlier one. */
-const fillQuestionTemplate = (
-    createQuestion: (topic: string) => Question,
-    title: string,
-    ledger: Ledger
-) => {
-    const untitled = createQuestion('this topic');
-    return framed(ledger.hasAsked(untitled) ? createQuestion(`“${title}”`) : untitled);
-};
-
-const formatPrinciple = ({ principle }: (typeof SCENARIOS)[number]) =>
-    `**Remember:** ${principle}`;
-
-/** The opening text and the closing steps that give a lesson its type. */
-const createFrame = (
-    subject: string,
-    { type, ledger }: Plan
-): { opening: string; closingSteps: Step[] } => {
-    const escaped = escapeMarkdown(subject);
-    const story = selectTemplate(STORIES, ledger);
-    const storyOpening = paragraphs(story.opening(escaped), story.text);
-    const storyEnding = frameStep('explain', story.ending(escaped));
-    const createDecisionStep = ({ decision }: (typeof SCENARIOS)[number]) =>
-        fillQuestionTemplate(
-            (topic) => decisionStep({ name: subject }, decision(topic)),
-            subject,
-            ledger
-        );
-
-    switch (type) {
-        case 'standard': {
-            const index = ledger.getLessonCount() % STANDARD_OPENINGS.length;
-            return { opening: STANDARD_OPENINGS[index]!(escaped), closingSteps: [] };
-        }
-        case 'story':
-            return { opening: storyOpening, closingSteps: [storyEnding] };
-        case 'combined': {
-            const scenario = SCENARIOS[STORIES.indexOf(story) % SCENARIOS.length]!;
-            return {
-                opening: paragraphs(storyOpening, formatPrinciple(scenario)),
-                closingSteps: [createDecisionStep(scenario), storyEnding],
-            };
-        }
-        case 'scenario': {
-            const scenario = selectTemplate(SCENARIOS, ledger);
-            return {
-                opening: paragraphs(
-                    scenario.opening(escaped),
-                    scenario.text,
-                    formatPrinciple(scenario)
-                ),
-                closingSteps: [createDecisionStep(scenario)],
-            };
-        }
-        case 'action': {
-            const activity = selectTemplate(ACTIVITIES, ledger);
-            return {
-                opening: activity.opening(escaped),
-                closingSteps: [
-                    frameStep('practice', titled('Your turn', activity.text)),
-                    fillQuestionTemplate(
-                        (topic) => openStep(subject, activity.question(topic)),
-                        subject,
-                        ledger
-                    ),
-                ],
-            };
-        }
-    }
-};
 
 /** Removes the written questions after the first `maxCount`, since many in a row are tiring. */
 const limitOpenQuestions = (outline: Outline, maxCount: number) => {
@@ -226,7 +135,8 @@ export const readingLesson = (handout: Handout, topic: Topic, plan: Plan) => {
     for (const trimmed of listTrimmedTopics(topic, plan)) {
         if (countJudged(lesson) >= plan.size.questions) break;
         const shorter = composeLesson(handout, trimmed, plan);
-        if (countJudged(shorter) > countJudged(lesson)) lesson = shorter;
+        if (countJudged(shorter) <= countJudged(lesson)) break;
+        lesson = shorter;
     }
     return lesson;
 };

@@ -1,8 +1,7 @@
-import { matchGlossaryTerms } from '../bank/glossary';
 import type { Concept } from '../bank/schema';
-import { isEveryday } from '../source/english/familiar';
 import { capitalised, isWithin, sharedStems, wordCount } from '../source/text';
 import { isTitle, isTopical, listSubjectWords } from '../source/titles';
+import { listSubjectTerms } from '../steps/passages';
 import type { Extract, Handout } from '../topics/handouts';
 import { conceptsIn, speaksOfAi } from '../topics/signals';
 import { listed, ranked } from '../words';
@@ -70,6 +69,11 @@ const listConfirmedHeadings = (extracts: Extract[], handout: Handout) =>
         )
         .map((heading) => heading.replace(/ ?\([^()]*\)/g, '').trim());
 
+/** A word such as "water" or "India" can recur in a lesson without being its topic. */
+const isSubjectTerm = (term: string) =>
+    listSubjectTerms(term).some(({ start, end }) => end - start === term.length) ||
+    /^\p{Lu}.* \p{Lu}/u.test(term);
+
 const listTitleParts = (extracts: Extract[], handout: Handout) => {
     const createParts = (names: string[], weight: number): TitlePart[] =>
         names
@@ -79,10 +83,6 @@ const listTitleParts = (extracts: Extract[], handout: Handout) => {
                 weight,
                 covered: extracts.filter((extract) => isAbout(extract, name)),
             }));
-    // An everyday word such as "water" recurs in a lesson without being its topic.
-    const isSubjectTerm = (term: string) =>
-        !isEveryday(term.toLowerCase()) &&
-        (/^\p{Lu}\p{Ll}/u.test(term) || matchGlossaryTerms(term).length > 0);
     const terms = handout.terms.filter(
         (term) => isSubjectTerm(term) && !isWithin(term, handout.title)
     );
@@ -95,7 +95,7 @@ const listTitleParts = (extracts: Extract[], handout: Handout) => {
 };
 
 const KIND_OF = /^\S+ of /i;
-const MINOR_WORD = /^(?:[Tt]he|an?|and|or|of|in|on|at|to|by|as|for|from|with)$/;
+const MINOR_WORD = /^(?:[Tt]he|[Aa]n|a|and|or|of|in|on|at|to|by|as|for|from|with)$/;
 
 /** In title case, as the parts' cases differ. "Uses of salt" and "Uses of lime" share "Uses of". */
 const joinParts = (parts: TitlePart[]) => {
@@ -111,7 +111,7 @@ const joinParts = (parts: TitlePart[]) => {
         ...others.map((name) => (sharesLead ? name.replace(KIND_OF, '') : name)),
     ];
     return capitalised(
-        listed(names).replace(/\S+/g, (word) =>
+        listed(names.map((name) => name.replace(/^A /, 'a '))).replace(/\S+/g, (word) =>
             MINOR_WORD.test(word) ? word.toLowerCase() : capitalised(word)
         )
     );

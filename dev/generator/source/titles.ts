@@ -16,9 +16,9 @@ export const DOCUMENT_WORDS = keyWordsOf(
 /** Nouns for one side of any subject. Alone, they leave the subject unsaid. */
 const ASPECT_WORDS = keyWordsOf(
     `achievement advantage application benefit cause characteristic component consequence danger
-    disadvantage effect example exception factor failure feature function importance kind
+    difference disadvantage effect example exception factor failure feature function importance kind
     limitation measure method origin part prevention problem property purpose reason requirement
-    result risk role rule sign source stage symptom treatment type use way`
+    result risk role rule sign similarity source stage symptom treatment type use way`
 );
 
 const ORDINAL =
@@ -28,7 +28,7 @@ const SIGNPOST =
     /^(?:the )?(?:(?:key|main|fun|quick|important|correct) \w+|[\w-]+ing facts?|(?:summary|sample) .+|definitions? and \w+|words to know|new words|solution|method|did you know|part|paper|day|issue)(?:[ -](?:[\d.]+|[a-e]|[ivx]+|one|two|three|four|five|six|seven|eight|nine|ten))?(?: [–-] part \d+)?[?!]?$|\b(?:it|this|you have|have you)\b/i;
 
 const SIDEBAR_HEADING =
-    /^(?:let.?s |let us |fun facts?\b|don.?t miss|think about|do you know|before we |hands.on|demo\b|extended learning|ideas and extensions|your turn|try |(?:calculate|analy[sz]e|discuss|describe|explain|define) the |.* writing exercise$|activity [\d.]+:? let|in a nutshell|teacher.?s.? notes?$)|^(?:besides|however|also|others?|beginner|intermediate|advanced)$/i;
+    /^(?:let.?s |let us |fun facts?\b|don.?t miss|think about|do you know|can you |before we |hands.on|demo\b|extended learning|ideas and extensions|your turn|try |(?:calculate|analy[sz]e|discuss|describe|explain|define) the |.* writing exercise$|activity [\d.]+:? let|in a nutshell|teacher.?s.? notes?$)|^(?:besides|however|also|others?|beginner|intermediate|advanced)$/i;
 
 /** Whether a heading introduces the subject or its terms, without naming it. */
 export const isIntroductory = (heading: string) =>
@@ -60,7 +60,7 @@ export const listSubjectWords = (heading: string) =>
 const QUESTION_WORD =
     /\b(?:what|why|how|who|which|when|where|that)\b|^(?:is|are|do|does|did|can|should|will) /i;
 /** Without a question word, these show a statement or the second line of a question. */
-const CLAUSE_SIGN = / (?:is|are|was|were|has|have|can|will|should) |\?$/i;
+const CLAUSE_SIGN = / (?:is|are|was|were|has|have|can|will|should|consists) |\?$/i;
 const DEPENDENT_HEADING =
     /^(?:at|by|in|of|on|with|and|or|both|others?|more|some)\b|\b(?:these|those|following|you)\b/i;
 

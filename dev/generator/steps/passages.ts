@@ -40,7 +40,8 @@ export const passageQuestion = (
 const PLAIN_SENTENCE =
     /^(?!Students|Pupils|You|We|Our|How|[B-Z] )\p{Lu}[\p{L}’',-]*(?: [\p{L}’',-]+){6,27}\.$/u;
 
-const listSubjectTerms = (text: string) =>
+/** The occurrences in `text` of glossary terms that belong to a school subject. */
+export const listSubjectTerms = (text: string) =>
     matchGlossaryTerms(text).filter(({ senses }) =>
         senses.every(({ subject }) => subject !== 'general')
     );

@@ -4,7 +4,7 @@ import {
     type GlossaryEntry,
 } from '../bank/glossary';
 import { isEveryday } from '../source/english/familiar';
-import { isWithin, sharedStems, wordCount } from '../source/text';
+import { isWithin, sharedStems } from '../source/text';
 import { isTitle } from '../source/titles';
 import { areConfusable } from '../steps/keyWords';
 import { sentencesIn } from '../steps/passages';
@@ -15,25 +15,25 @@ const HEADING_WEIGHT = 2;
 /** One use is enough only for a term of a heading, or a technical word that opens its sentence. */
 const MIN_KEY_SCORE = 3;
 /** A handout this short has no room to repeat its terms, so every one of them counts. */
-const MAX_TERSE_HANDOUT_WORDS = 100;
+const MAX_TERSE_HANDOUT_LENGTH = 550;
 const MAX_OPENING_LENGTH = 'The '.length;
 /** A subject with a smaller share of the leading subject's terms is incidental. */
 const MIN_SUBJECT_SHARE = 0.5;
-const MAX_CONTEXT_LENGTH = 12_000;
+const MAX_SAMPLE_LENGTH = 12_000;
 
-const listSubjectEntries = (text: string, contextText: string) =>
+const listSubjectEntries = (text: string, contextText = text) =>
     listGlossaryEntries(text, contextText).filter(({ subject }) => subject !== 'general');
 
-/** The handout's title, and its passages from the nearest to `extracts`. */
-const getContextText = ([first]: Extract[], { title, extracts }: Handout) =>
-    [
-        title,
-        ...ranked(extracts, ({ place }) => -Math.abs(place - (first?.place ?? 0))).map(
-            ({ text }) => text
-        ),
-    ]
-        .join('\n')
-        .slice(0, MAX_CONTEXT_LENGTH);
+const handoutEntries = new WeakMap<Handout, GlossaryEntry[]>();
+
+/** The entries for the terms in the opening passages of `handout`. */
+const listHandoutEntries = (handout: Handout) => {
+    if (!handoutEntries.has(handout)) {
+        const text = handout.extracts.map((extract) => extract.text).join('\n');
+        handoutEntries.set(handout, listSubjectEntries(text.slice(0, MAX_SAMPLE_LENGTH)));
+    }
+    return handoutEntries.get(handout)!;
+};
 
 /** The glossary's entries for the terms that `extracts` are about, the most central first. */
 export const listKeyEntries = (extracts: Extract[], handout: Handout) => {
@@ -44,12 +44,14 @@ export const listKeyEntries = (extracts: Extract[], handout: Handout) => {
     const text = [...extracts.flatMap((extract) => extract.headings), ...sentences].join(
         '\n'
     );
-    const contextText = `${text}\n${getContextText(extracts, handout)}`;
-    const contextEntries = listSubjectEntries(contextText, contextText);
+    const entries = listSubjectEntries(
+        text,
+        [handout.title, ...handout.terms, text].join('\n')
+    );
     const countSubjectTerms = ({ subject }: GlossaryEntry) =>
-        contextEntries.filter((other) => other.subject === subject).length;
+        entries.filter((other) => other.subject === subject).length;
     const minSubjectCount =
-        Math.max(...contextEntries.map(countSubjectTerms)) * MIN_SUBJECT_SHARE;
+        Math.max(...entries.map(countSubjectTerms)) * MIN_SUBJECT_SHARE;
 
     const sentenceMatches = sentences.flatMap(matchGlossaryTerms);
     const headingMatches = headings.flatMap(matchGlossaryTerms);
@@ -70,10 +72,9 @@ export const listKeyEntries = (extracts: Extract[], handout: Handout) => {
         !isAmbiguous ||
         headings.some((heading) => isWithin(heading, term)) ||
         sentences.some((one) => mentions(one, term) && sharedStems(means, one) > 0);
-    const minScore =
-        wordCount(handout.text) <= MAX_TERSE_HANDOUT_WORDS ? 1 : MIN_KEY_SCORE;
+    const minScore = handout.text.length <= MAX_TERSE_HANDOUT_LENGTH ? 1 : MIN_KEY_SCORE;
     const candidates = ranked(
-        listSubjectEntries(text, contextText).filter(
+        entries.filter(
             (entry) =>
                 countSubjectTerms(entry) >= minSubjectCount &&
                 scoreEntry(entry) >= minScore &&
@@ -89,9 +90,8 @@ export const listKeyEntries = (extracts: Extract[], handout: Handout) => {
 
 /** Other terms of the handout that can be wrong options for `entries`: same subject, other meaning. */
 export const listRivalEntries = (entries: GlossaryEntry[], handout: Handout) => {
-    const contextText = getContextText([], handout);
     const describeEntry = ({ term, means }: GlossaryEntry) => `${term} ${means}`;
-    return listSubjectEntries(contextText, contextText).filter(
+    return listHandoutEntries(handout).filter(
         (rival) =>
             !rival.isAmbiguous &&
             entries.some(({ subject }) => subject === rival.subject) &&

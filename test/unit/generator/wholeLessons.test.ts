@@ -81,6 +81,14 @@ describe('a quoted passage', () => {
         }
     );
 
+    it('shows a table with a column of bullets as a list', () => {
+        expect(
+            getQuotedText(
+                '| n | Clay comes from the river bank.\n| n | Pots dry in the shade.'
+            )
+        ).toBe('- Clay comes from the river bank.\n- Pots dry in the shade.');
+    });
+
     it('is not a timetable', async () => {
         const material = createMaterial(
             'crafts.pdf',
@@ -220,7 +228,31 @@ describe('the words to know', async () => {
         expect(wordList.content).toContain('**Erosion**');
     });
 
+    it('are asked about even if there is only one', () => {
+        expect(steps.map(({ explanation }) => explanation)).toContainEqual(
+            expect.stringMatching(/^“Erosion” means/)
+        );
+    });
+
+    it('are applied to an example', () => {
+        const blanks = steps.filter(({ difficulty }) => difficulty === 'hard');
+        expect(blanks.flatMap(({ blank_answers }) => blank_answers)).toContain('erosion');
+    });
+
     it('omit a term that is used once in passing', () => {
         expect(wordList.content).not.toMatch(/Decade|Fertiliser/);
+    });
+});
+
+describe('a lesson that quotes one sentence of a passage', () => {
+    it('does not ask about the rest of that passage', async () => {
+        const material = createMaterial(
+            'ai.pdf',
+            `# Machine learning
+            Machine learning lets a computer find patterns in examples. Farmers welcome machine learning because sorting fruit by hand takes days. Deepfakes and other fake videos can fool people who watch them in a hurry.`
+        );
+        const lessons = await lessonsOf({ materials: [material], count: 3 });
+        const lesson = lessons.find(({ steps }) => steps[0].concept === 'Deepfakes');
+        expect(JSON.stringify(lesson)).not.toContain('Farmers welcome');
     });
 });

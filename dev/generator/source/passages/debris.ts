@@ -35,7 +35,7 @@ const LOGISTICS = anyOf(
 );
 /** What a formula or a figure was part of, and makes no sense without. */
 const REMNANT =
-    /\[formula\]|[=<>+] ?[,.]?$|^[=+]|^(?:hence|where|thus|therefore|and|or|but|from),?$|^fig(?:ure|\.) ?\d|\b(?:in|see|at) fig(?:ure|\.) ?\d|\bsee in the (?:picture|diagram|figure)|\b(?:diagram|figure|picture|graph|image|list|steps) (?:above|below)|shown (?:above|below)/i;
+    /\[formula\]|[=<>+] ?[,.]?$|^[=+]|^(?:hence|where|thus|therefore|and|or|but|from),?$|^fig(?:ure|\.) ?\d|\b(?:in|see|at) fig(?:ure|\.) ?\d|\bsee in the (?:picture|diagram|figure)|\b(?:diagram|figure|picture|graph|image|list|steps) (?:above|below|on the (?:left|right))|shown (?:above|below)/i;
 /** Words that lost their spaces, or letters that a PDF font mapped to the wrong characters. */
 const GARBLED =
     /\b[A-Za-z]{28}|[a-z]\\|[a-z]\[[a-z]|\b[a-z]+X[a-z]|[\u0200-\u0217]|\b[A-Z]+í[A-Z]\b|ë[a-z]+í| ó |\b\dX[a-z]|[a-z][À-Ö][a-z]/;

@@ -67,7 +67,7 @@ const STRAY_LABEL =
 const isLooseEnd = (line: Line) =>
     isQuestion(line) ||
     STRAY_LABEL.test(line.text) ||
-    line.text.endsWith(':') ||
+    (!line.quoteOnly && line.text.endsWith(':')) ||
     (line.kind === 'item' && line.place === 0 && /^[A-Z ]+$/.test(line.text));
 
 /** Removes closing lines that point to text outside `excerpt`, unless they are its main content. */

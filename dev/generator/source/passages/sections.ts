@@ -52,13 +52,29 @@ const promoteMarkdownHeading = (block: Block): Block =>
         ? { ...block, kind: 'heading' }
         : block;
 
+/** A symbol font can store a bullet as a letter, so that a list is read as a table of two columns. */
+const convertBulletTable = (block: Block): Block => {
+    if (block.kind !== 'table') return block;
+    const { rows, page } = block;
+    const bullet = rows[0]?.[0];
+    const isList =
+        bullet?.length === 1 &&
+        rows.length > 1 &&
+        rows.every((row) => row.length === 2 && row[0] === bullet);
+    if (!isList) return block;
+    const items = rows.map((row) => row[1]!);
+    return { kind: 'list', items, ordered: false, text: items.join('\n'), page };
+};
+
 /** The sections that teach. Apparatus is left out, and so are quizzes, which hold falsehoods. */
 export const sectionsOf = (material: SourceMaterial): Section[] => {
     const hasSlides = isDeck(material);
     const all: { title: string; page: number; blocks: Block[] }[] = [];
     const content = stripSectionNumbers(
         asRead(
-            removeDirectingNotes(removeFrontMatter(material)).map(promoteMarkdownHeading)
+            removeDirectingNotes(removeFrontMatter(material))
+                .map(promoteMarkdownHeading)
+                .map(convertBulletTable)
         )
     );
     for (const block of hasSlides ? normalizeSlides(content) : content) {

@@ -19,7 +19,7 @@ const WHOLE_QUOTATION = /^["“][^"“”]+["”]$/;
 const MEASUREMENT_CELL = /\| \d+\.\d+(?: \||$)/;
 /** A line of a timetable opens with a time, a day of the month or a numbered session. */
 const SCHEDULE_ENTRY =
-    /^(?:\d+ \| )?(?:\d{1,2}[:.]\d\d ?(?:[ap]m|[-–] ?\d)|(?:week|lecture|session|class|lab) \d+ ?[|:–-]|(?:jan|feb|mar|apr|may|jun|jul|aug|sep|oct|nov|dec) \d{1,2} [|(])/i;
+    /^(?:\d+ \| )?(?:\d{1,2}[:.]\d\d ?(?:[ap]m|[-–] ?\d)|(?:week|topic|lecture|session|class|lab) \d+ ?[|:–-]|(?:jan|feb|mar|apr|may|jun|jul|aug|sep|oct|nov|dec) \d{1,2} [|(])/i;
 const MIN_CLAUSE_WORDS = 8;
 const MIN_LETTER_SHARE = 0.6;
 

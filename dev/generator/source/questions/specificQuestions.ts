@@ -65,6 +65,7 @@ const listDefinitions = ({ meanings }: ExcerptFacts): Description[] =>
         (meaning) =>
             meaning.kind === 'definition' &&
             !isProperName(meaning) &&
+            !/[^e]ed$/.test(meaning.term) &&
             isTerm(meaning.term)
     );
 
