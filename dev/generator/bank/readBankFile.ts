@@ -4,7 +4,7 @@ import { CORE_SCHEMA, load } from 'js-yaml';
 import { z } from 'zod';
 
 /** Relative to the working directory, since a build moves this code but not the bank. */
-const BANK_DIRECTORY = 'dev/generator/bank';
+export const BANK_DIRECTORY = 'dev/generator/bank';
 
 /** Parses the YAML file at `path` within the bank, and throws unless it matches `schema`. */
 export const readBankFile = <T>(path: string, schema: z.ZodType<T>): T => {

@@ -65,6 +65,7 @@ export const CONCEPT_IDS = Object.values(GROUPS).flat();
 export const text = z.string().trim().min(1);
 export const texts = (least: number, most: number) => z.array(text).min(least).max(most);
 const conceptId = z.enum(CONCEPT_IDS);
+export const valueId = z.enum(Object.keys(VALUES) as ValueId[]);
 export const byLevel = z.strictObject({ elementary: text, middle: text, high: text });
 
 /** Other wording of a question, for a teacher's feedback on it. */
@@ -214,7 +215,7 @@ export const conceptSchema = z.strictObject({
     /** What to remember, in a sentence or two. */
     summary: text,
     value: z.strictObject({
-        id: z.enum(Object.keys(VALUES) as ValueId[]),
+        id: valueId,
         /** How the concept bears on the value. */
         link: text,
         reflect: byLevel,

@@ -25,23 +25,52 @@ export const VALUES = {
 export type ValueId = keyof typeof VALUES;
 
 const SURAHS: Record<number, string> = {
+    1: 'al-Fatihah',
     2: 'al-Baqarah',
+    3: 'Al ‘Imran',
     4: 'an-Nisa',
     5: 'al-Ma’idah',
+    6: 'al-An‘am',
     7: 'al-A‘raf',
+    9: 'at-Tawbah',
+    10: 'Yunus',
+    12: 'Yusuf',
+    14: 'Ibrahim',
     16: 'an-Nahl',
     17: 'al-Isra',
     20: 'Ta-Ha',
+    21: 'al-Anbiya',
+    22: 'al-Hajj',
+    23: 'al-Mu’minun',
     24: 'an-Nur',
+    26: 'ash-Shu‘ara',
+    27: 'an-Naml',
+    30: 'ar-Rum',
+    31: 'Luqman',
+    33: 'al-Ahzab',
+    35: 'Fatir',
+    39: 'az-Zumar',
     42: 'ash-Shura',
     49: 'al-Hujurat',
+    51: 'adh-Dhariyat',
+    53: 'an-Najm',
     55: 'ar-Rahman',
+    57: 'al-Hadid',
+    59: 'al-Hashr',
+    75: 'al-Qiyamah',
+    78: 'an-Naba',
+    82: 'al-Infitar',
+    83: 'al-Mutaffifin',
+    88: 'al-Ghashiyah',
+    96: 'al-‘Alaq',
+    98: 'al-Bayyinah',
     99: 'az-Zalzalah',
+    103: 'al-‘Asr',
+    112: 'al-Ikhlas',
 };
 
-/** Markdown that names a value and points to its verse, without any of the verse's text. */
-export const citeValue = (id: ValueId) => {
-    const { theme, verse } = VALUES[id];
-    const surah = SURAHS[parseInt(verse)];
-    return `A theme of Surah ${surah} (Qur’an ${verse}): **${theme}**. This is the theme in our own words, not a translation.`;
-};
+/** Markdown that names a theme and points to its verse, without any of the verse's text. */
+export const citeVerse = ({ theme, verse }: { theme: string; verse: string }) =>
+    `A theme of Surah ${SURAHS[parseInt(verse)]} (Qur’an ${verse}): **${theme}**. This is the theme in our own words, not a translation.`;
+
+export const citeValue = (id: ValueId) => citeVerse(VALUES[id]);

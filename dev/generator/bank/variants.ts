@@ -50,19 +50,17 @@ const variantsSchema = z.strictObject({
         observe: text,
         reflect: byLevel,
     }),
-    short: resizedTexts.optional(),
-    long: resizedTexts.optional(),
+    short: resizedTexts,
+    long: resizedTexts,
     /** Where a child meets each idea in a real app or device. */
-    real: texts(3, 3).optional(),
+    real: texts(3, 3),
     /** For the activity: its purpose, its steps in easier and fuller words, and a harder round. */
-    instructions: z
-        .strictObject({
-            intro: text,
-            plain: texts(3, 6),
-            long: texts(3, 8),
-            harder: text,
-        })
-        .optional(),
+    instructions: z.strictObject({
+        intro: text,
+        plain: texts(3, 6),
+        long: texts(3, 8),
+        harder: text,
+    }),
     /** For each idea and level, a multiple choice that takes reasoning about a new case. */
     stretch: z
         .array(
@@ -72,10 +70,9 @@ const variantsSchema = z.strictObject({
                 high: stretchQuestion,
             })
         )
-        .length(3)
-        .optional(),
+        .length(3),
     /** A student's answer to each written question. */
-    samples: z.strictObject({ observe: text, reflect: byLevel }).optional(),
+    samples: z.strictObject({ observe: text, reflect: byLevel }),
 });
 
 export type ConceptWithVariants = Concept & z.infer<typeof variantsSchema>;

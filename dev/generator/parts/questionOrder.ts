@@ -1,7 +1,11 @@
 import { QUESTION_TYPES, type QuestionType } from '@/types/questions/registry';
-import { matchAudience } from '../revision/feedback/cues';
 import { findScaleChanges } from '../revision/feedback/scales';
-import { findTypeMentions, NUMBER, parseNumber } from '../revision/feedback/vocabulary';
+import {
+    findTypeMentions,
+    matchAny,
+    NUMBER,
+    parseNumber,
+} from '../revision/feedback/vocabulary';
 
 /** The questions that a teacher asked for. */
 export type QuestionOrder = {
@@ -21,6 +25,16 @@ const QUANTITY = `${NUMBER}|a couple(?: of)?|a few|another|an?`;
 const MODIFIERS =
     '(?: ?x)?(?: (?:more|extra|new|other|quick|short|simple|easy|easier|hard|harder|difficult|challenging|tricky|fun|practice|quiz|review|final|different|mixed|good|very)){0,3}';
 
+const YOUNGER_AUDIENCE = matchAny(
+    '(?:grade|year) [1-7]s?|(?:1st|2nd|3rd|[4-7]th|first|second|third|fourth|fifth|sixth) grade(?:rs?)?|ks[12]',
+    '(?:[5-9]|five|six|seven|eight|nine|ten|1[0-2])[ -]?(?:years?|yrs?)[ -]olds?',
+    'young(?:er)?|little ones|beginners?|weaker|juniors|infants|elementary|primary|kindergarten',
+    'esl|eal|ells?|english (?:language )?learners|second language|(?:low|weak|slow|early) (?:readers|learners|ability)'
+);
+const OLDER_AUDIENCE = matchAny(
+    'older|gifted|stronger|top set|brighter|high school(?:ers)?|teen(?:ager)?s|(?:grade|year) 1[0-3]s?',
+    'high (?:achievers|ability)|more able|(?:fast|early) finishers'
+);
 const ASCENDING =
     /\b(?:(?:get(?:s|ting)?|progressively|gradually) harder|eas(?:y|iest) to hard|increasing (?:in )?difficulty)/;
 
@@ -92,8 +106,9 @@ export const parseQuestionOrder = (
         (type) =>
             type !== 'short_answer' && !requested.some((mention) => mention.type === type)
     );
-    const changes = [...findScaleChanges(instructions), matchAudience(instructions)];
-    const [isEasy, isHard] = [changes.includes('simplify'), changes.includes('harden')];
+    const changes = findScaleChanges(instructions);
+    const isEasy = changes.includes('simplify') || YOUNGER_AUDIENCE.test(instructions);
+    const isHard = changes.includes('harden') || OLDER_AUDIENCE.test(instructions);
     const isAscending = ASCENDING.test(instructions);
     return {
         slots: [

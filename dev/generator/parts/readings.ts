@@ -3,7 +3,7 @@ import type { PartRequest } from '@/backend/services/generator';
 import type { Step } from '@/types/questions/step';
 import { citeValue } from '../bank/values';
 import { FRAME_REFERENCE, REFLECTIONS, STANDARD_OPENINGS } from '../lessons/frames';
-import { findValueLinks } from '../revision/edits/values';
+import { findConnections } from '../bank/connections';
 import { NUMBER, parseNumber } from '../revision/feedback/vocabulary';
 import { listSentences, stripMarkup } from '../revision/markdown';
 import { createStepLedger } from '../revision/questionPool';
@@ -172,14 +172,14 @@ export const makeConclusion: PartBuilder = (
           }));
 
     const { value, ask } = REFLECTIONS[0]!;
-    const [requested] = findValueLinks(instructions);
+    const [requested] = findConnections(instructions);
     const reflection = concept
         ? reflectionStep(concept, level)
         : {
               ...openStep(
                   title,
                   ask(title),
-                  paragraphs(requested?.link, citeValue(requested?.id ?? value))
+                  paragraphs(requested?.link, requested?.citation ?? citeValue(value))
               ),
               source_reference: FRAME_REFERENCE,
           };

@@ -69,15 +69,15 @@ const EDITS: { [Kind in Operation['kind']]: Edit<Kind> } = {
     relaxTone,
     lengthen: lengthenStep,
     addDetail: (step, context, { topic }) => addDetail(step, context, topic),
-    addExample: (step, context, { topic, text, feedback }) =>
-        text ? addOwnExample(step, text) : addExample(step, context, topic, feedback),
+    addExample: (step, context, { topic, text }) =>
+        text ? addOwnExample(step, text) : addExample(step, context, topic),
     swapExample: (step, context, { topic }) => swapExample(step, context, topic),
     addFact,
     addAnalogy,
     addActivity,
     addSummary,
     addFun,
-    addValue: (step, context, { feedback }) => addValue(step, context, feedback),
+    addValue,
     define: (step, context, { target }) => addDefinition(step, context, target),
     addQuestion: (step, context) =>
         isQuestion(step) ? changeType(step, context) : swapQuestion(step, context),

@@ -45,7 +45,6 @@ describe('parseFeedback', () => {
                 'a 5 year old could answer this',
                 'very easy question',
                 'make little bit hard',
-                'The right answer sticks out a mile',
                 'the answer is easy to guess',
                 'set difficulty to hard',
                 'harder but not too hard',
@@ -103,7 +102,10 @@ describe('parseFeedback', () => {
                 "I don't like this question",
                 'We did this one already',
             ],
-            improveOptions: ['make the distractors more plausible'],
+            improveOptions: [
+                'make the distractors more plausible',
+                'The right answer sticks out a mile',
+            ],
             improveHelp: ['add a better hint', 'explain why the answer is right'],
             addStarter: ['give them a sentence starter'],
             weakenHint: ['the hint gives away the answer', 'Hint: too obvious'],
@@ -114,6 +116,7 @@ describe('parseFeedback', () => {
                 'translate to Arabic',
                 'add a picture',
                 'the answer is wrong',
+                "the answer shouldn't be B",
                 'make it rhyme',
             ],
         })
@@ -257,7 +260,7 @@ describe('parseFeedback', () => {
         ['give it a title', ['setHeading']],
         ['switch to MCQ with options', ['setType']],
         ['hard to digest', ['simplify']],
-        ['this is a mouthful', ['simplify']],
+        ['this is a mouthful', ['shorten']],
         ['differentiate down', ['simplify']],
         ["they'll find this a doddle", ['harden']],
         ['make it snappier', ['shorten']],
@@ -286,7 +289,6 @@ describe('parseFeedback', () => {
         'do not reduce the passage',
         "don't add an example",
         "don't make it harder",
-        "the answer shouldn't be B",
     ])('reads no request in "%s"', (feedback) => {
         expect(parseFeedback(feedback)).toEqual([]);
     });

@@ -60,7 +60,7 @@ const NEW_WORDS = compile(
 );
 
 /** The step's own spelling of `text`, if it differs from it only slightly. */
-const findMisspelling = (text: string, { steps }: Scope) =>
+export const findMisspelling = (text: string, { steps }: Scope) =>
     findSimilarSpelling(steps.map(getVisibleText).join('\n'), text);
 
 const replaceSubject = (text: string, scope: Scope): Operation | undefined => {

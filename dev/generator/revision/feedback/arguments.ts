@@ -21,6 +21,7 @@ export const stripTrailingRemark = (masked: string) =>
 /** A masked argument without its label, and without any remark on where it applies. */
 export const trimArgument = (masked: string) =>
     stripTrailingRemark(masked)
+        .replace(/^[^,]{1,40}, (?:but|only|though|except) /, '')
         .replace(LABEL, '')
         .replace(new RegExp(`^(${LITERAL}),? (?!.*${LITERAL}).+`), '$1');
 
@@ -74,6 +75,8 @@ const REMARK_WORDS = matchAny(
     '^any|spellings?|typos?|synonyms?|(?:one|two|single|similar|other) words?|^(?:easy|hard|difficult|silly|tricky|vague|weird|long|ambiguous|off|mistake|mistaken)$'
 );
 
+const PRONOUN = /^(?:it|that|this|them|these|those)$/i;
+
 /** A replacement with more extra words than this is likely to describe the new text. */
 const MAX_EXTRA_WORDS = 2;
 const MAX_TERM_WORDS = 2;
@@ -94,6 +97,7 @@ export const hasAmbiguousText = (operation: Operation, { steps }: Scope) => {
     if (hasLiteral(text))
         return operation.kind === 'replace' && !/^(?:an? |the )?.(?: and .)?$/.test(text);
     if (isOption(text)) return false;
+    if (PRONOUN.test(text)) return true;
     if (REMARK_WORDS.test(text)) return true;
     if (operation.kind === 'setKey' && steps.some((step) => 'blank_answers' in step))
         return text
@@ -105,6 +109,7 @@ export const hasAmbiguousText = (operation: Operation, { steps }: Scope) => {
     if (operation.kind === 'setKey' && steps.some((step) => 'options' in step))
         return (
             isPosition(text.split(' (')[0]!) ||
+            /^[B-H] (?!and |or )/.test(text) ||
             Boolean(isOption(text.split(/,| [–-]/)[0]!))
         );
     return (

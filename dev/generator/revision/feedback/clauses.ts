@@ -16,7 +16,7 @@ const REQUEST_START = new RegExp(
     `^(?:(?:just|simply|only|maybe|perhaps|do|instead) )?(?:(?:${REQUEST_VERB})(?: |[.!]?$)|(?:please|pls|plz|kindly|${REQUEST_FRAME}) \\S|(?:can|could) (?:it|this|the|they) (?!be one\\b)|don['’]?t |it should|should be|needs? |it['’]?s |(?:the )?(?:correct |right )?(?:answer|hint|explanation)(?: is| should|:))`,
     'i'
 );
-const SUBJECT = `(?:we|i|they|it|that|there)(?:['’]?(?:s|re|ll|ve|d|m))?|my|our|this|these|those|(?:the )?(?:${PUPILS})|nobody|no one|(?:most|many|some|half|all|none) of`;
+const SUBJECT = `(?:we|i|they|it|that|there)(?:['’]?(?:s|re|ll|ve|d|m))?|my|our|your|this|these|those|(?:the )?(?:${PUPILS})|nobody|no one|(?:most|many|some|half|all|none) of`;
 const REASON_START = new RegExp(
     `^(?:because|bec|bc|co[sz]|since(?! \\d)|otherwise|as (?!well)(?:${SUBJECT}))\\b(?! is\\W*$)`,
     'i'
@@ -28,7 +28,7 @@ const REMARK_START = new RegExp(
 const PURPOSE_START = new RegExp(`^(?:that )?(?:${SUBJECT})\\b(?! (?:says|reads))`, 'i');
 /** A request that still lacks its text: "change it to", "the hint should say". */
 const OPEN_ENDING =
-    /\b(?:be|(?<!what .{1,30})is|to|with|says?|reads?|saying|(?<!stands )for|you|accept|(?<!(?:look|sound|feel)s? )like|such|as|ask)$/i;
+    /\b(?:be|should|must|(?<!what .{1,30})is|to|with|says?|reads?|saying|(?<!stands )for|you|accept|(?<!(?:look|sound|feel)s? )like|such|as|ask)$/i;
 
 /** Whether `joint` separates two clauses, and not two parts of one. */
 const isBoundary = (left: string, joint: string, right: string) => {

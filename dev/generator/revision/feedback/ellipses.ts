@@ -1,5 +1,6 @@
 const EXPANSIONS: [pattern: RegExp, replacement: string][] = [
     [/ ?(?:->|=>|→) ?/g, ' → '],
+    [/,? as (?:per|in) (?:my|our|the) [^.]*/gi, ''],
     [
         /\ba couple(?: of)?(?= (?:\w+ ){0,2}(?:option|choice|card|item|pair|example)s)/gi,
         'two',

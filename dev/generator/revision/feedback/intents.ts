@@ -47,7 +47,7 @@ const parseSentenceCount: IntentParser = (phrase) => {
         return [{ kind: 'simplifyWording' }];
     return number &&
         !matchAny(
-            'add|another|extra|first|last|at the end|minimum|about|on|won.?t|can.?t|finish with|end with|more(?! than)|longer|at least|expand|(?:not|isn.?t) enough'
+            'add|another|extra|first|last|at the end|minimum|about|on|won.?t|can.?t|finish with|end with|more(?! than)|longer|at least|expand|(?:not|isn.?t) enough|here|each|^(?:one|1) \\w+$'
         ).test(phrase)
         ? [{ kind: 'shorten', sentenceCount: parseNumber(number) }]
         : undefined;
@@ -209,7 +209,7 @@ const parseKeywords = (phrase: string): Operation[] => {
         ([, operation]) => operation
     );
     if (isRequested(VALUE) && !(topic && SWAP.test(phrase)))
-        additions.push({ kind: 'addValue', feedback: phrase });
+        additions.push({ kind: 'addValue' });
     else if (
         isRequested(EXAMPLE) &&
         !/^(?:change|replace|swap) the question\b/.test(phrase)
@@ -294,8 +294,4 @@ export const parseIntents = (clause: string) =>
         .split(PHRASE_BOUNDARY)
         // In "an example, like a long one", the second phrase describes the first.
         .filter((phrase, index) => index === 0 || !/^like an? /.test(phrase))
-        .flatMap(parsePhrase)
-        // Any phrase of the clause may name the value.
-        .map((operation) =>
-            operation.kind === 'addValue' ? { ...operation, feedback: clause } : operation
-        );
+        .flatMap(parsePhrase);

@@ -16,7 +16,7 @@ const IS =
 const KEY_PATTERNS = [
     `(?:the )?(?:correct|right)(?: answer| one)?(?: is|['’]s|:| =)? ${TEXT}`,
     `(?!.*\\bso (?:that )?the answer)(?:.* )?${KEY}(?::| =| ?${IS}:?) ${TEXT}`,
-    `(?:should(?:n['’]?t)? )?(?:the )?answer ${TEXT}`,
+    `(?:should(?:n['’]?t)? )?(?:the )?answer (?!key )${TEXT}`,
     `(?:.* )?(?:want|go with|mark|flag|select|set|take|use|put|record|treat|show|give|meant|have|grade|score|accept) ${TEXT} (?:to be|as|for) (?:${THE_KEY}|correct|right)`,
     `(?:(?:it |this )?(?:should|must|has to) be|it(?:['’]?s| is)|isn['’]?t it|shouldn['’]?t it be) ${TEXT}`,
     `(?:surely |i believe |i['’]?m (?:\\w+ )?sure )?${TEXT} (?:is|needs to be|should be) (?:correct|right|the (?:\\w+ ){0,2}${KEY})(?: i.+| and .+)?`,
@@ -40,6 +40,8 @@ export const parseKeyRequest: RequestParser = (
     { steps, restoreLiterals, offers, subject }
 ) => {
     const namesKey = new RegExp(`\\b(?:${KEY}|correct)\\b`, 'i').test(clause);
+    // "Also mark X right" keeps the present key.
+    if (/\balso\b/i.test(clause)) return undefined;
     // After "the hint is poor", "it should be X" is about the hint.
     if (!namesKey && (subject.field || subject.part || subject.isQuoted))
         return undefined;

@@ -190,10 +190,7 @@ const RULES: Rule[] = [
         (text) => ({ kind: 'addText', text, position: 'start' }),
     ],
     [
-        [
-            `(?:${ADD}|show|needs?) (?:\\w+ ){0,3}example(?::| ${SAYING})? ${QUOTED}`,
-            `.{0,60}\\b(?:example|instance|situation|code)s?\\b.{0,60}?,? (?:(?:something |maybe |perhaps )?like|such as|e\\.?g\\.?):? (?!this$|that$|[\\d, ]+(?:and \\d+)?$|the .* one$|.* (?:next to|beside|compared with) .* one$)${TEXT}`,
-        ],
+        [`(?:${ADD}|show|needs?) (?:\\w+ ){0,3}example(?::| ${SAYING})? ${QUOTED}`],
         (text) => ({ kind: 'addExample', text }),
     ],
     [

@@ -16,10 +16,9 @@ type Change =
     | { kind: 'addFollowUp'; topic?: string }
     | { kind: 'splitParagraphs'; count?: number }
     | { kind: 'convertSpelling'; dialect: 'british' | 'american' }
-    | { kind: 'removeQuestion' | 'hintFirstLetter' }
+    | { kind: 'removeQuestion' | 'hintFirstLetter' | 'addValue' }
     /** `text` is the teacher's own example. */
-    | { kind: 'addExample'; topic?: string; text?: string; feedback?: string }
-    | { kind: 'addValue'; feedback: string }
+    | { kind: 'addExample'; topic?: string; text?: string }
     | {
           kind: 'swapExample' | 'swapQuestion' | 'addDetail';
           topic?: string;

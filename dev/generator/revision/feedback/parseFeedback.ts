@@ -1,14 +1,14 @@
 import { isQuestion } from '@/backend/questions/registry';
 import type { Step } from '@/types/questions/step';
-import { findValueLinks } from '../edits/values';
 import { applyOffers } from './anaphora';
 import { splitClauses, type Clause } from './clauses';
-import { matchCues } from './cues';
 import { expandEllipses } from './ellipses';
+import { parseLiteralRequest } from './literalRules';
 import { hasLiteral, maskLiterals, normalizeSpacing } from './literals';
 import { getMood, toRequest, type Mood } from './mood';
 import type { Operation } from './operation';
 import { parseClause } from './parseClause';
+import { reconcileOperations, type ClauseReading } from './reconcile';
 import { isRedundant } from './redundancy';
 import { OPPOSITES, type ScaleChange } from './scales';
 import {
@@ -104,16 +104,19 @@ const isVague = ({ text }: Clause) =>
         VAGUE_WORD.test(word)
     );
 
-const isUnrecognized = (clause: ParsedClause) =>
-    clause.mood === 'command' &&
-    clause.operations.length === 0 &&
-    !isVague(clause) &&
-    !CONSTRAINT.test(normalizeClause(toRequest(clause.text)));
-
-const reportUnrecognized = ({ text }: Clause, { restoreLiterals }: Scope): Operation => ({
-    kind: 'unsupported',
-    reason: `I did not understand “${restoreLiterals(toRequest(text)).slice(0, 80)}”.`,
-});
+const getClauseRole = (clause: ParsedClause, scope: Scope): ClauseReading['role'] => {
+    const { mood, operations } = clause;
+    const request = toRequest(clause.text);
+    if (mood === 'comment') return 'comment';
+    if (operations.length === 0) {
+        if (CONSTRAINT.test(normalizeClause(request))) return 'constraint';
+        return mood === 'command' && !isVague(clause) ? 'unrecognized' : 'contextual';
+    }
+    const hasOwnWords = operations.some((operation) => 'text' in operation);
+    return !hasOwnWords || parseLiteralRequest(request, scope)
+        ? 'explicit'
+        : 'contextual';
+};
 
 const CORRECTION_KINDS = ['replace', 'setKey', 'acceptAnswer', 'moveItem', 'remove'];
 
@@ -163,41 +166,20 @@ const acceptOffers = (feedback: string, { steps, offers }: Scope): Operation[] =
 /** The first reading of the feedback that asks for something, from the most explicit. */
 const selectOperations = (masked: string, parsed: ParsedClause[], scope: Scope) => {
     const normalized = normalizeClause(toRequest(masked));
-    const unrecognized = parsed
-        .filter(isUnrecognized)
-        .map((clause) => reportUnrecognized(clause, scope));
     const implied = parsed.flatMap(({ operations }) => operations);
     // "Too much jargon, reword it" asks for simpler words, not just other ones.
     const isTooHard = implied.some(({ kind }) => kind.startsWith('simplify'));
     const requested = listRequested(parsed).map((operation): Operation =>
         operation.kind === 'reword' && isTooHard ? { kind: 'simplifyWording' } : operation
     );
-    const unread = parsed.filter(
-        (clause) =>
-            implied.length === 0 ||
-            isUnrecognized(clause) ||
-            (clause.text.endsWith('?') &&
-                clause.operations.length === 0 &&
-                /\byou\b/.test(clause.text))
-    );
-    const unreadText = unread
-        .map(({ text }) => normalizeClause(toRequest(text)))
-        .join('. ');
-    const cued = !hasLiteral(unreadText) && matchCues(unreadText);
     const isActionable = requested.some(({ kind }) => kind !== 'unsupported');
-    // A value is chosen from the whole feedback, so no clause goes unread.
-    const isValueRequest =
-        implied.some(({ kind }) => kind === 'addValue') &&
-        findValueLinks(normalized).length > 0;
     const readings = [
         requested.some(({ kind }) => kind === 'acceptAnswer' || kind === 'setKey')
             ? []
             : acceptOffers(normalized, scope),
-        isActionable ? [...requested, ...(isValueRequest ? [] : unrecognized)] : [],
+        isActionable ? requested : [],
         applyOffers(scope),
         requested,
-        cued ? [cued] : [],
-        isValueRequest ? [] : unrecognized,
         implied,
     ];
     return readings.find(({ length }) => length > 0) ?? [];
@@ -222,14 +204,16 @@ export const parseFeedback = (feedback: string, steps: Step[] = []): Operation[]
         steps.length === 1 &&
         !steps.some(isQuestion) &&
         !/question|ask|quiz/i.test(masked);
-    const operations = selectOperations(masked, parsed, scope)
-        .filter(({ kind }) => !(kind === 'swapQuestion' && isOnReading))
-        // Any clause may say which value or example is wanted.
-        .map((operation) =>
-            operation.kind === 'addValue' || operation.kind === 'addExample'
-                ? { ...operation, feedback: text }
-                : operation
-        );
+    const clauses = parsed.map((clause) => ({
+        ...clause,
+        text: restoreLiterals(toRequest(clause.text)),
+        role: getClauseRole(clause, scope),
+    }));
+    const operations = reconcileOperations(
+        selectOperations(masked, parsed, scope),
+        { text, masked, scope },
+        clauses
+    ).filter(({ kind }) => !(kind === 'swapQuestion' && isOnReading));
     if (operations.length > MAX_OPERATIONS) {
         const reason = `Please ask for at most ${MAX_OPERATIONS} changes at a time.`;
         return [{ kind: 'unsupported', reason }];

@@ -1,9 +1,15 @@
-import { findValueLinks } from '../edits/values';
+import { findConnections } from '../../bank/connections';
 import type { IntentParser } from './operation';
 import { matchAny, REMOVE_VERB } from './vocabulary';
 
 export const NO_RELIGIOUS_TEXT =
     'I do not write hadith, du‘as or rulings. Type its words yourself, or ask for an Islamic connection.';
+
+export const RELIGIOUS_TEXT =
+    /^(?!.*\b(?:qur|verse|ayah?|islamic)).*\b(?:hadiths?|hadeeth|du'?aa?|fatwa)\b/;
+
+export const NEEDS_KEY =
+    'Tell me the right answer, as in “the answer should be B” or “also accept colour”.';
 
 export const USE_EDITOR = 'To move or remove a whole step, open the lesson’s editor.';
 
@@ -46,10 +52,7 @@ const UNSUPPORTED: [RegExp, string][] = [
         ),
         'I write in English only, but I can add a sentence that you type in any language.',
     ],
-    [
-        /^(?!.*\b(?:qur|verse|ayah?|islamic)).*\b(?:hadiths?|hadeeth|du'?aa?|fatwa)\b/,
-        NO_RELIGIOUS_TEXT,
-    ],
+    [RELIGIOUS_TEXT, NO_RELIGIOUS_TEXT],
     [
         matchAny(
             'shuffle|randomi[sz]e|(?:mix up|reorder|order of) the (?:options|answers|choices|order)|(?:different|another) position'
@@ -60,7 +63,7 @@ const UNSUPPORTED: [RegExp, string][] = [
         matchAny(
             '(?:answer|key) is (?:wrong|incorrect|not right|not correct)|(?:fix|change) the (?:answer|key)$|^wrong answer$|wrong answer is marked'
         ),
-        'Tell me the right answer, as in “the answer should be B”.',
+        NEEDS_KEY,
     ],
     [
         matchAny(
@@ -74,12 +77,9 @@ export const parseUnsupported: IntentParser = (phrase) => {
     const reason = UNSUPPORTED.find(([pattern]) => pattern.test(phrase))?.[1];
     if (!reason || /\bexample/.test(phrase)) return undefined;
     // A verse's theme is the nearest thing to a hadith that the generator may write.
-    const namesValue =
-        reason === NO_RELIGIOUS_TEXT &&
-        /had[ie]+th/.test(phrase) &&
-        findValueLinks(phrase).length > 0;
+    const namesValue = reason === NO_RELIGIOUS_TEXT && findConnections(phrase).length > 0;
     return [
-        ...(namesValue ? [{ kind: 'addValue', feedback: phrase } as const] : []),
+        ...(namesValue ? [{ kind: 'addValue' } as const] : []),
         { kind: 'unsupported', reason },
     ];
 };

@@ -8,7 +8,7 @@ const TYPE_PATTERNS: Record<QuestionType, string> = {
     fill_blank:
         'fill[ -]?(?:in[ -]?)?(?:the[ -]|a )?(?:blank|gap)s?|gap[ -]?fills?|fill[ -]ins?|cloze|missing words?|complete[ -]the[ -]sentence|word gap|(?<=with a )gap|typed answer|type (?:in )?(?:the (?:answer|word|number|name)|it)|fitb|(?<=(?:a|into|to|with|as|use) )blanks?(?! line)|blank out',
     drag_drop:
-        "drag[ -]?(?:and|&|'?n'?|/)?[ -]?drop|(?<!(?:is|it'?s|keeps) )dragging|(?<=them |they |students |to )drag|sorting|card sort|(?<=them |they |students |kids |(?<!things |items |cards )to |a )sort(?! of)|sort (?:\\w+ ){0,2}into|categori[sz]\\w+|grouping|(?:into|as) (?:\\w+ )?(?:groups|categories|boxes|buckets)",
+        "drag[ -]?(?:and|&|'?n'?|/)?[ -]?drop|(?<!(?:is|it'?s|keeps) )dragging|(?<=them |they |students |to )drag|sorting|card sort|(?<=them |they |students |kids |(?<!things |items |cards |(?:hard|easy|tricky|ier|harder) )to |a )sort(?! of)|sort (?:\\w+ ){0,2}into|categori[sz]\\w+|grouping|(?:into|as) (?:\\w+ )?(?:groups|categories|boxes|buckets)",
     matching_pairs:
         'matching(?: pairs)?|match[ -](?:up|the|them|words|terms|pairs|each)|pairing|pair (?:them |it )?up|(?<=it |into )pairs|(?<=them |they |students |kids |a )match|(?:join|connect|find) the pairs',
     sequencing:

@@ -64,10 +64,10 @@ it('reads "use that instead" as the word that the teacher gave', async () => {
     );
 });
 
-it('speaks of creation when asked for a reminder with a verse', async () => {
+it('adds the reminder and a verse when asked for both', async () => {
     const feedback =
         "I'd love a reminder that Allah created the bees, with a Qur'an reference.";
     expect(await reviseContent(BEES, feedback)).toMatch(
-        /Allah created the heavens[^]+17:85/
+        /Allah created the bees\.[^]+16:68-69/
     );
 });

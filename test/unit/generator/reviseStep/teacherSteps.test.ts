@@ -266,7 +266,7 @@ describe('a step that the teacher typed', () => {
         ['replace zebra with horse', BEES, 'could not find “zebra”'],
         ['add an example', BEES, 'do not make facts up'],
         ['more detail', BEES, 'do not make facts up'],
-        ['mangoes not melons', BEES, 'could not tell'],
+        ['mangoes not melons', BEES, 'which words to change'],
         ["it's dreadful", blank(), 'could not tell'],
         [
             'explain why the answer is right',

@@ -1,0 +1,43 @@
+import { z } from 'zod';
+import { sum } from '@/backend/common/arithmetic';
+import { isInDictionary } from '../source/english/familiar';
+import { ranked, wordsOf } from '../words';
+import { readBankFile } from './readBankFile';
+import { text, valueId } from './schema';
+import { citeVerse, VALUES } from './values';
+
+const fields = { signals: text.transform((list) => list.split(', ')), link: text };
+
+const connectionsSchema = z.array(
+    z
+        .union([
+            z.strictObject({ ...fields, value: valueId }),
+            z.strictObject({ ...fields, verse: text, theme: text }),
+        ])
+        .transform((entry) => ({
+            ...entry,
+            citation: citeVerse('value' in entry ? VALUES[entry.value] : entry),
+        }))
+);
+
+type Connection = z.infer<typeof connectionsSchema>[number];
+
+let connections: Connection[] | undefined;
+
+export const listConnections = () =>
+    (connections ??= readBankFile('connections.yaml', connectionsSchema));
+
+/** A phrase, or a word such as "tawakkul", says more than an everyday word does. */
+const weighSignal = (signal: string) => (isInDictionary(signal) ? 1 : 2);
+
+/** The connections that `passage` has signals for, the strongest first. */
+export const findConnections = (passage: string) => {
+    const words = ` ${wordsOf(passage.replace(/['’](?!s\b)/g, '')).join(' ')} `;
+    const scoreConnection = ({ signals }: Connection) =>
+        sum(
+            signals
+                .filter((signal) => words.includes(` ${wordsOf(signal).join(' ')} `))
+                .map(weighSignal)
+        );
+    return ranked(listConnections().filter(scoreConnection), scoreConnection);
+};

@@ -1,0 +1,64 @@
+import { describe, expect, it } from 'vitest';
+import { readFeedbackExamples } from '@/dev/generator/bank/feedbackExamples';
+import { INTENTS } from '@/dev/generator/revision/feedback/intentOperations';
+import { parseFeedback } from '@/dev/generator/revision/feedback/parseFeedback';
+import { blank, choice, reading } from '../../support/steps';
+
+const PASSAGE = reading('Glaciers erode valleys and deposit sedimant at their edges.');
+
+const listKinds = (feedback) =>
+    parseFeedback(feedback, [PASSAGE]).map(({ kind }) => kind);
+
+it('has examples for exactly the known intents', () => {
+    expect(new Set(readFeedbackExamples().map(({ intent }) => intent))).toEqual(
+        new Set(Object.keys(INTENTS))
+    );
+});
+
+describe('feedback that no rule reads', () => {
+    it.each([
+        [
+            'Could there be an actual place they have heard of, such as the Alps?',
+            'addExample',
+        ],
+        ['A lovely spot to marvel at what Allah has made', 'addValue'],
+        ['My gifted group needs more of a puzzle than that', 'harden'],
+    ])('reads "%s" as %s', (feedback, expected) => {
+        expect(listKinds(feedback)).toEqual([expected]);
+    });
+
+    it('selects a question type from its description', () => {
+        expect(
+            parseFeedback('They cannot spell it, so let them circle one of three words', [
+                blank(),
+            ])
+        ).toContainEqual({ kind: 'setType', type: 'multiple_choice' });
+    });
+
+    it('finds a further answer for a blank', () => {
+        expect(parseFeedback('Specimens deserves the mark as well', [blank()])).toEqual([
+            { kind: 'acceptAnswer', text: 'Specimens' },
+        ]);
+    });
+
+    it('keeps the key when a second option is to be accepted', () => {
+        expect(parseFeedback('B deserves credit in my view', [choice()])).toMatchObject([
+            { kind: 'acceptAnswer' },
+        ]);
+    });
+
+    it('finds a corrected spelling', () => {
+        expect(
+            parseFeedback('One word is misspelt; the term is sediment.', [PASSAGE])
+        ).toEqual([{ kind: 'replace', target: 'sedimant', text: 'sediment' }]);
+    });
+});
+
+describe('a remark on the step', () => {
+    it.each([
+        'The vocabulary is over their heads (erode, deposit). Needs to be grade 3 friendly.',
+        '"erode valleys" and "their edges" confuse my ESL students, word it more plainly',
+    ])('never becomes its text: %s', (feedback) => {
+        expect(listKinds(feedback)).not.toContain('replace');
+    });
+});
