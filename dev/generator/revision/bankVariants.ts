@@ -1,10 +1,11 @@
 import { isQuestion } from '@/backend/questions/registry';
 import type { Question, Step } from '@/types/questions/step';
-import { LEVELS, type Concept } from '../bank/schema';
-import type { ConceptWithVariants } from '../bank/variants';
+import type { Concept } from '../bank/schema';
 import { listItems, type Pair } from './answerFields';
 import type { EditContext } from './context';
+import { mapStepText } from './edits/text';
 import { isAdapted, isFromBank } from './origin';
+import { applyVariants, listTextVariants } from './textVariants';
 
 // The other wordings, options and forms that the bank holds for its own steps.
 
@@ -56,56 +57,30 @@ export const listSparePairs = (question: Question, context: EditContext): Pair[]
         : Object.entries(spares).filter(([item]) => !listItems(question).includes(item));
 };
 
-const zipTexts = (originals: string[], variants: string[]) =>
-    originals.map((text, index): Pair => [text, variants[index]!]);
-
-const listPlainTexts = (concept: ConceptWithVariants): Pair[] => {
-    const { plain, ideas, story, dilemma, activity, value } = concept;
-    return [
-        [concept.hook.elementary, plain.hook],
-        ...zipTexts(
-            ideas.map(({ explain }) => explain.elementary),
-            plain.explain
-        ),
-        ...zipTexts(
-            ideas.map(({ example }) => example),
-            plain.example
-        ),
-        [concept.analogy, plain.analogy],
-        [story.opening, plain.story.opening],
-        ...zipTexts(
-            story.scenes.map(({ text }) => text),
-            plain.story.scenes
-        ),
-        [story.ending, plain.story.ending],
-        [dilemma.situation, plain.dilemma.situation],
-        ...zipTexts(
-            dilemma.decisions.map(({ text }) => text),
-            plain.dilemma.decisions
-        ),
-        [dilemma.ending, plain.dilemma.ending],
-        [activity.debrief, plain.debrief],
-        [activity.observe, plain.observe],
-        [concept.summary, plain.summary],
-        [value.link, plain.link],
-        ...LEVELS.map((level): Pair => [value.reflect[level], plain.reflect[level]]),
-    ];
-};
-
-/** `text` with each of the bank's texts in its short, plain version. */
-export const toPlainText = (text: string, { concept }: EditContext) =>
-    (concept ? listPlainTexts(concept) : []).reduce(
-        (result, [original, plain]) => result.replace(original, () => plain),
-        text
+/** The index of the idea that the bank's question `step` tests, or -1. */
+export const findIdeaIndex = (step: Step, context: EditContext) => {
+    const original = findOriginal(step, context);
+    const { ideas = [], story } = context.concept ?? {};
+    return ideas.findIndex(({ questions }, index) =>
+        [...questions, story!.scenes[index]!.question].some((asked) => asked === original)
     );
+};
 
 export const toPlainQuestion = (step: Question, context: EditContext): Question => ({
     ...step,
-    question: findOriginal(step, context)?.plain ?? toPlainText(step.question, context),
+    question:
+        findOriginal(step, context)?.plain ??
+        applyVariants(step.question, listTextVariants(step, context), 'plain'),
 });
 
-/** The step's reading and question in their short, plain versions. */
-export const toPlainStep = (step: Step, context: EditContext): Step => ({
-    ...(isQuestion(step) ? toPlainQuestion(step, context) : step),
-    content: toPlainText(step.content, context),
-});
+/** The step's reading, question and options in their plain versions. */
+export const toPlainStep = (step: Step, context: EditContext): Step => {
+    const variants = listTextVariants(step, context);
+    const plain = {
+        ...mapStepText(step, (text) => applyVariants(text, variants, 'plain')),
+        ...(step.deep_dive && { deep_dive: step.deep_dive }),
+    };
+    return isQuestion(step) && isQuestion(plain)
+        ? { ...plain, question: toPlainQuestion(step, context).question }
+        : plain;
+};

@@ -1,6 +1,7 @@
 import { isQuestion } from '@/backend/questions/registry';
 import type { Step } from '@/types/questions/step';
-import { anyOf, distinctBy, isSmallWord, wordSet } from '../source/text';
+import { hasHardWord } from '../plain/readability';
+import { anyOf, distinctBy, isSmallWord, isWithin, wordSet } from '../source/text';
 import { mentions, paragraphs, wordsOf } from '../words';
 import { listItems } from './answerFields';
 import { getVisibleText } from './context';
@@ -30,18 +31,27 @@ const WORD = /[\p{L}\p{N}]+(?:-[\p{L}\p{N}]+)*(?:['’]s\b)?/gu;
 
 const APPROVAL = anyOf(
     'good|great|fine|nice|lovely|excellent|perfect|brilliant|beautiful|clever|neat|useful',
-    'ok(?:ay)?|alright|solid|fair|loved?|i liked?|keep the|leave the|works|lands'
+    'ok(?:ay)?|alright|solid|fair|loved?|i liked?|keep the|leave the|works|well'
 );
 const DISAPPROVAL = anyOf("too|not|no|\\w+n[’']t|would|will|could|should");
+const KEEP_REQUEST =
+    /\b(?:keep(?:ing)?|just|only|retain|stick to|focus on|down to)\b[^.;!?]*/gi;
+
+/** A part that is named only as a position or for comparison: "before the question", "than the story". */
+const LANDMARK =
+    /\b(?:than|as) (?:the |a )\w+|(?<=\b(?:before|after|reach|to|for|per|with|repeats|then) (?:\w+ ){0,3})(?:question|statement)\b/gi;
+const WHOLE_STEP = anyOf(
+    'whole (?:thing|step|page)|as a whole|overall|everything|all round|throughout'
+);
+
+const SECTION = anyOf('the (?:\\S+ ){1,3}(?:part|bit|section|para(?:graph)?|aside|list)');
 
 const PART_NAMES: Record<StepPart, RegExp> = {
     content: anyOf(
         '(?:back)?story|scen(?:e|ario)|lead[ -]?in|intro\\w*|preamble|set[ -]?up|wind[ -]?up',
-        'ending|dialogue|main text|verse|ayah|theme|before (?:the question|they)'
+        'ending|dialogue|main text|verse|ayah|theme|before (?:the|they)'
     ),
-    // After a preposition or "reach", the question is a position in the step and not the subject.
-    question:
-        /(?<!\b(?:before|after|reach|to|for|per|with|than|as|repeats|then) (?:\w+ ){0,3})\b(?:question|stem|statement|prompt)\b/i,
+    question: anyOf('question|stem|statement|(?<=the |this )prompt'),
     items: anyOf('options?|choices|cards?|distractors?|descriptions|meanings'),
     explanation: anyOf(
         'explanations?|feedback|outcomes?|consequences?|rationale|correction|reveal',
@@ -53,7 +63,8 @@ const PART_NAMES: Record<StepPart, RegExp> = {
     ),
 };
 
-const isSpecificWord = (text: string) =>
+/** Whether a word of the feedback can name a subject. */
+export const isSpecificWord = (text: string) =>
     wordsOf(text).some(
         (word) => !isSmallWord(word) && !REQUEST_WORDS.has(word) && /\D/.test(word)
     ) && !isSmallWord(text);
@@ -108,6 +119,10 @@ export const getComplaint = (feedback: string) =>
         .filter((clause) => !APPROVAL.test(clause) || DISAPPROVAL.test(clause))
         .join(',');
 
+/** The phrases of `step` that `feedback` asks to keep, as in "just the part on hives". */
+export const listKeptPhrases = (step: Step, feedback: string) =>
+    listNamedPhrases(step, feedback.match(KEEP_REQUEST)?.join() ?? '');
+
 const hasPart = (step: Step, part: StepPart) => {
     if (part === 'question') return isQuestion(step);
     if (part === 'items') return isQuestion(step) && listItems(step).length > 0;
@@ -117,8 +132,10 @@ const hasPart = (step: Step, part: StepPart) => {
 /** The parts of `step` that `feedback` complains of. Empty if it names none. */
 export const listNamedParts = (step: Step, feedback: string): StepPart[] => {
     const complaint = getComplaint(feedback);
+    if (WHOLE_STEP.test(complaint)) return [];
     const parts = (Object.keys(PART_NAMES) as StepPart[]).filter(
-        (part) => hasPart(step, part) && PART_NAMES[part].test(complaint)
+        (part) =>
+            hasPart(step, part) && PART_NAMES[part].test(complaint.replace(LANDMARK, ''))
     );
     const phrases = listNamedPhrases(step, complaint);
     const namesOnlyDeepDive =
@@ -126,7 +143,8 @@ export const listNamedParts = (step: Step, feedback: string): StepPart[] => {
         phrases.every(
             (phrase) =>
                 mentions(step.deep_dive ?? '', phrase) &&
-                !mentions(getVisibleText(step), phrase)
+                !isWithin(phrase, getVisibleText(step)) &&
+                (hasHardWord(phrase) || SECTION.test(complaint))
         );
     return parts.length === 0 && namesOnlyDeepDive ? ['deep_dive'] : parts;
 };

@@ -1,10 +1,12 @@
 import { isQuestion } from '@/backend/questions/registry';
 import type { Step } from '@/types/questions/step';
+import { sentencesOf, sharedStems } from '../../source/text';
 import { givesAway } from '../../steps/questions';
 import { subjectWords } from '../../topics/wishes';
 import { mentions, paragraphs } from '../../words';
 import { getStepText, type EditContext } from '../context';
-import { listBoldTerms } from '../markdown';
+import { isSpecificWord } from '../focus';
+import { listBoldTerms, mapSentences } from '../markdown';
 import { isFromBank } from '../origin';
 
 /** `text` is checked for repeats; `label` goes before it. */
@@ -25,11 +27,12 @@ export const coversTopic = (text: string, topic = '') => {
     return covered.length >= MIN_TOPIC_SHARE * words.length;
 };
 
-/** Whether `topic` only restates the step, as in "more about why the doctor decides". */
+/** Whether `topic` asks about the step itself, as in "more about why the doctor decides". */
 export const isStepTopic = (step: Step, topic = '') =>
-    /^(?:why|how|what|each|the \w+ here)\b/.test(topic) &&
-    (step.step_type === 'intro' ||
-        [...subjectWords(topic)].some((word) => mentions(getStepText(step), word)));
+    !topic.split(' ').some(isSpecificWord) ||
+    sharedStems(topic, getStepText(step)) > 0 ||
+    (/^(?:why|how|what|who|each)\b/.test(topic) &&
+        (step.step_type === 'intro' || step.characters !== undefined));
 
 /** Whether `topic` names what a step from the bank teaches, and not a new or a passing subject. */
 export const isBankSubject = (step: Step, { pool, concept }: EditContext, topic = '') => {
@@ -59,6 +62,12 @@ export const isBankSubject = (step: Step, { pool, concept }: EditContext, topic 
         [...subjectWords(setting)].every(isInStep)
     );
 };
+
+/** `markdown` without the sentences and list items that `shownText` has. */
+export const removeRepeats = (markdown: string, shownText: string) =>
+    mapSentences(markdown, ({ text }) =>
+        sentencesOf(text).some((sentence) => mentions(shownText, sentence)) ? '' : text
+    );
 
 /** Appends the first addition that the lesson does not show and that gives no answer away. */
 export const appendFirst = (

@@ -26,7 +26,7 @@ import { applyEach } from './strategies';
 
 const MAX_GLOSSED_TERMS = 4;
 
-const getLessonText = (step: Step, { earlierSteps, laterSteps }: EditContext) =>
+export const getLessonText = (step: Step, { earlierSteps, laterSteps }: EditContext) =>
     [...earlierSteps, step, ...laterSteps].map(getStepText).join('\n');
 
 /** The glossary's entries for the terms of `topic` or of the step, the most used first. */
@@ -55,6 +55,11 @@ export const listPassageTerms = (step: Step, context: EditContext) =>
         [...context.earlierSteps, step].map(getQuotedText).join('\n')
     );
 
+const revealsAnswer = (step: Step, term: string, meaning: string) =>
+    isQuestion(step) &&
+    (givesAway(`${term} ${meaning}`, step) ||
+        listPairs(step).some(([item]) => mentions(term, item)));
+
 /** Explains the step's hard words under its text, except those that it defines or tests. */
 export const addWordHelp = (step: Step, context: EditContext): EditResult => {
     const isRare = ({ term }: GlossaryEntry) =>
@@ -69,11 +74,7 @@ export const addWordHelp = (step: Step, context: EditContext): EditResult => {
                         mentions(step.content, `${term} ${verb} ${article}`)
                     )
                 ) &&
-                !(
-                    isQuestion(step) &&
-                    (givesAway(`${term} ${means}`, step) ||
-                        listPairs(step).some(([item]) => mentions(term, item)))
-                )
+                !revealsAnswer(step, term, means)
         )
         .slice(0, MAX_GLOSSED_TERMS)
         .map(({ term, means }) => `- **${capitalised(term)}:** ${escapeMarkdown(means)}`);
@@ -131,11 +132,7 @@ const defineTerm = (step: Step, context: EditContext, target: string): EditResul
         ...fromMaterial.map(escapeMarkdown),
         ...(concept ? [withStop(capitalised(concept.definition))] : []),
         ...fromBank,
-    ].find(
-        (text) =>
-            !step.content.includes(text) &&
-            !(isQuestion(step) && givesAway(`${term} ${text}`, step))
-    );
+    ].find((text) => !step.content.includes(text) && !revealsAnswer(step, term, text));
     return definition
         ? {
               step: {

@@ -1,42 +1,18 @@
 import { isQuestion, lacksKey, rulesOf } from '@/backend/questions/registry';
 import type { Question, Step } from '@/types/questions/step';
-import { capitalised, withoutStop, withStop } from '../../source/text';
+import { capitalised, withStop } from '../../source/text';
 import { givesAway } from '../../steps/questions';
-import { keyWordsOf, listed, mentions, ranked, sharedWords } from '../../words';
+import { keyWordsOf, listed, mentions, sharedWords } from '../../words';
 import { describeKey, listPairs } from '../answerFields';
 import { findClue } from '../bankVariants';
 import type { EditContext, EditResult } from '../context';
 import type { HelpField } from '../feedback/operation';
-import { listSentences, removeSentences, stripMarkup } from '../markdown';
-import { isFromBank } from '../origin';
+import { listSentences, removeSentences } from '../markdown';
+import { lengthenExplanation, simplifyExplanation } from './explanations';
 import { NOT_A_QUESTION } from './key';
 import { simplifyWords, splitLongSentences } from './plainLanguage';
-import { rankIdeas } from './relatedText';
+import { listTaughtSentences } from './relatedText';
 import { addStarter, createStarter } from './starters';
-
-/** The standalone sentences of the earlier readings that bear on a question, closest first. */
-const listTaughtSentences = (question: Question, { earlierSteps }: EditContext) => {
-    const words = keyWordsOf(
-        `${question.question} ${describeKey(question)} ${question.explanation ?? ''}`
-    );
-    const countShared = (text: string) => sharedWords(keyWordsOf(text), words);
-    const sentences = earlierSteps
-        .filter((step) => step.step_type === 'explain' && !step.characters)
-        .flatMap(({ content }) => listSentences(content))
-        .filter(
-            ({ text, isScripture }) =>
-                !isScripture &&
-                text.endsWith('.') &&
-                !/^(?:It|They|This|That|These|So|But|If not)\b/.test(text)
-        )
-        .map(({ text }) => stripMarkup(text));
-    return ranked(
-        sentences.filter((text) => countShared(text) >= 2),
-        (text) =>
-            countShared(text) +
-            2 * sharedWords(keyWordsOf(text), keyWordsOf(describeKey(question)))
-    );
-};
 
 /** A clue that settles a part of the question and never all of it. */
 export const createPartialClue = (question: Question) => {
@@ -76,63 +52,43 @@ const listHints = (question: Question, context: EditContext) => {
         : [createPartialClue(question), ...reminders];
 };
 
-const listExplanations = (question: Question, context: EditContext) => {
-    const current = question.explanation ?? '';
-    const key = describeKey(question);
-    const statement =
-        key && !/\banswer(?: is|:)/.test(current)
-            ? `The answer is “${withoutStop(key)}”.`
-            : '';
-    const reason = listTaughtSentences(question, context)
-        .slice(0, 1)
-        .find((text) => !mentions(current, text));
-    const detail = isFromBank(question) && rankIdeas(question, context)[0]?.detail;
-    const support = detail || (reason && `As the lesson says: “${reason}”`);
-    return support && !current.includes(support)
-        ? [`${support} ${statement}`.trim()]
-        : [];
-};
-
 export const improveHelp = (
     step: Step,
     context: EditContext,
     field: HelpField
 ): EditResult => {
     if (!isQuestion(step) || lacksKey(step)) return NOT_A_QUESTION;
-    const current = step[field] ?? '';
-    const clue = field === 'hint' && findClue(step, context);
+    if (field === 'explanation') return lengthenExplanation(step, context);
+    const current = step.hint ?? '';
+    const clue = findClue(step, context);
     if (clue && clue !== current)
         return { step: { ...step, hint: clue }, summary: `Wrote a new hint: ${clue}` };
-    if (field === 'hint' && step.interaction_type === 'short_answer')
-        return addStarter(step, 'hint');
-    const addition = (field === 'hint' ? listHints : listExplanations)(
-        step,
-        context
-    ).find((text) => text && !current.includes(text));
+    if (step.interaction_type === 'short_answer') return addStarter(step, 'hint');
+    const addition = listHints(step, context).find(
+        (text) => text && !current.includes(text)
+    );
     return addition
         ? {
-              step: { ...step, [field]: `${current} ${addition}`.trim() },
-              summary: `${current ? 'Added to' : 'Wrote'} the ${field}: ${addition}`,
+              step: { ...step, hint: `${current} ${addition}`.trim() },
+              summary: `${current ? 'Added to' : 'Wrote'} the hint: ${addition}`,
           }
         : {
-              declined: `I have nothing to add to the ${field}. Give me yours, as in “${field}: …”.`,
+              declined:
+                  'I have nothing to add to the hint. Give me yours, as in “hint: …”.',
           };
 };
 
 export const shortenHelp = (step: Step, field: HelpField): EditResult => {
     if (!isQuestion(step)) return NOT_A_QUESTION;
-    const plain = splitLongSentences(
-        simplifyWords(step[field] ?? '', step.question)
-    ).replace(/^Your teacher’s material says: “(.*)”$/, '$1');
-    const text = removeSentences(plain, listSentences(plain).slice(1));
-    return text === (step[field] ?? '')
+    if (field === 'explanation') return simplifyExplanation(step);
+    const plain = splitLongSentences(simplifyWords(step.hint ?? '', step.question));
+    const hint = removeSentences(plain, listSentences(plain).slice(1));
+    return hint === (step.hint ?? '')
         ? {
-              declined: `The ${field} is as short and plain as I can make it. Give me yours, as in “${field}: …”.`,
+              declined:
+                  'The hint is as short and plain as I can make it. Give me yours, as in “hint: …”.',
           }
-        : {
-              step: { ...step, [field]: text },
-              summary: `Cut the ${field} down to its main point.`,
-          };
+        : { step: { ...step, hint }, summary: 'Cut the hint down to its main point.' };
 };
 
 /** Sets the field to `text`, or removes it if `text` is undefined. */

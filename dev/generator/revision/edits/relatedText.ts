@@ -1,16 +1,18 @@
 import { isQuestion } from '@/backend/questions/registry';
-import type { Step } from '@/types/questions/step';
+import type { Question, Step } from '@/types/questions/step';
 import type { ConceptWithVariants } from '../../bank/variants';
 import { LEAST_WORTH } from '../../lessons/quoting';
+import { isHardWord } from '../../plain/readability';
 import { isInstruction } from '../../source/passages/instructions';
 import { leansBack } from '../../source/passages/lines';
 import { mayBeScripture } from '../../source/passages/scripture';
 import { capitalised } from '../../source/text';
 import { sentencesIn } from '../../steps/passages';
 import { subjectWords } from '../../topics/wishes';
-import { keyWordsOf, mentions, sharedWords } from '../../words';
+import { keyWordsOf, mentions, ranked, sharedWords, wordsOf } from '../../words';
+import { describeKey } from '../answerFields';
 import { getStepText, rankByRelevance, type EditContext } from '../context';
-import { listSentences, stripMarkup } from '../markdown';
+import { getQuotedText, listBoldTerms, listSentences, stripMarkup } from '../markdown';
 import { isFromTeacher } from '../origin';
 
 export const MIN_SHARED_WORDS = 2;
@@ -18,6 +20,7 @@ export const MIN_SHARED_WORDS = 2;
 const listIdeas = (concept?: ConceptWithVariants) =>
     (concept?.ideas ?? []).map((idea, index) => ({
         ...idea,
+        index,
         ...concept!.more[index]!,
         scene: concept!.story.scenes[index]!.text,
     }));
@@ -36,6 +39,33 @@ export const rankIdeas = (step: Step, { concept }: EditContext) =>
             ].join(' ')
     );
 
+/** Whether a heading of the step's quoted passage names the bank's concept and no other technical term. */
+export const isTitledWithConcept = (step: Step, { concept }: EditContext) =>
+    concept !== undefined &&
+    listBoldTerms(getQuotedText(step)).some(
+        (heading) =>
+            mentions(heading, concept.name) &&
+            wordsOf(heading).every(
+                (word) => mentions(concept.name, word) || !isHardWord(word)
+            )
+    );
+
+/** The bank's idea whose key terms the step's quoted passage uses most. */
+export const findPassageIdea = (step: Step, context: EditContext) => {
+    const passage = getQuotedText(step);
+    const countTerms = ({ explain }: ConceptWithVariants['ideas'][number]) =>
+        new Set(
+            listBoldTerms(Object.values(explain).join().toLowerCase()).filter((term) =>
+                mentions(passage, term)
+            )
+        ).size;
+    return ranked(rankIdeas(step, context), countTerms).find(
+        (idea) =>
+            countTerms(idea) >=
+            (isTitledWithConcept(step, context) ? 1 : MIN_SHARED_WORDS)
+    );
+};
+
 export const listRelatedPassages = (step: Step, { passages }: EditContext) => {
     const words = subjectWords(getStepText(step));
     const related = passages.filter(
@@ -49,7 +79,7 @@ export const listRelatedPassages = (step: Step, { passages }: EditContext) => {
 export const stripExampleLeadIn = (sentence: string) =>
     capitalised(sentence.replace(/^For (?:example|instance), /, ''));
 
-const isStandalone = (sentence: string) =>
+export const isStandalone = (sentence: string) =>
     /^\p{Lu}.*\.$/u.test(sentence) &&
     !leansBack(stripExampleLeadIn(sentence)) &&
     !/\b(?:[Yy]our?|I|[Ww]e)\b/.test(sentence) &&
@@ -81,4 +111,31 @@ export const listRelatedSentences = (
             !mentions(step.content, text)
     );
     return rankByRelevance(sentences, step, String);
+};
+
+/** The standalone sentences of the earlier readings that bear on a question, closest first. */
+export const listTaughtSentences = (
+    question: Question,
+    { earlierSteps }: EditContext
+) => {
+    const words = keyWordsOf(
+        `${question.question} ${describeKey(question)} ${question.explanation ?? ''}`
+    );
+    const countShared = (text: string) => sharedWords(keyWordsOf(text), words);
+    const sentences = earlierSteps
+        .filter((step) => step.step_type === 'explain' && !step.characters)
+        .flatMap(({ content }) => listSentences(content))
+        .filter(
+            ({ text, isScripture }) =>
+                !isScripture &&
+                text.endsWith('.') &&
+                !/^(?:It|They|This|That|These|So|But|If not)\b/.test(text)
+        )
+        .map(({ text }) => stripMarkup(text));
+    return ranked(
+        sentences.filter((text) => countShared(text) >= 2),
+        (text) =>
+            countShared(text) +
+            2 * sharedWords(keyWordsOf(text), keyWordsOf(describeKey(question)))
+    );
 };

@@ -1,8 +1,8 @@
+import { isDeepStrictEqual } from 'node:util';
 import { isJudged, isQuestion } from '@/backend/questions/registry';
 import type { Question, Step } from '@/types/questions/step';
-import { wordCount } from '../../source/text';
-import { paragraphs } from '../../words';
-import { listItems } from '../answerFields';
+import { mentions, paragraphs } from '../../words';
+import { listItems, listPairs } from '../answerFields';
 import { findClue, toPlainQuestion, toPlainStep } from '../bankVariants';
 import {
     getVisibleText,
@@ -10,40 +10,28 @@ import {
     type EditResult,
     type Revision,
 } from '../context';
-import { listBoldTerms } from '../markdown';
-import { isFromBank, isFromTemplate } from '../origin';
+import { listNamedParts, listQuotedPhrases } from '../focus';
+import { isFromTeacher } from '../origin';
 import { getFactKey } from '../questionPool';
-import { addWordHelp } from './definitions';
 import { CLUE_LABEL, shiftDifficulty, shiftLevel, swapByDifficulty } from './difficulty';
+import { simplifyExplanation } from './explanations';
+import {
+    askForReplacement,
+    glossHardWords,
+    listHardPhrases,
+    listUnexplainedPhrases,
+} from './glosses';
 import { createPartialClue } from './help';
-import { splitParagraphs } from './layout';
-import { shortenStep } from './length';
 import { removeOption } from './options';
-import { simplifyWords, splitLongSentences } from './plainLanguage';
+import { applyPlainMeanings, askForOneFact, isOnMaterial } from './plainMeanings';
+import { isReadable } from './plainPassage';
+import { listReadingStrategies, simplifyLanguage } from './plainReadings';
 import { applyReplacement, insertQuestion, listReplacements } from './questions';
 import { convertNaturally } from './questionTypes';
 import { rewriteStep } from './rewording';
+import { trimItems, trimStem } from './shortQuestions';
 import { applyAll, applyFirstStrategy } from './strategies';
 import { addInstructions } from './tasks';
-import { mapStepText } from './text';
-
-/** Everyday words and shorter sentences. Bold terms and the answers of blanks stay. */
-export const simplifyLanguage = (step: Step, { laterSteps }: EditContext): Revision => {
-    const answers = [step, ...laterSteps].flatMap((other) =>
-        'blank_answers' in other ? other.blank_answers : []
-    );
-    const protectedText = [...answers, ...listBoldTerms(step.content)].join(' ');
-    const split = { ...step, content: splitLongSentences(step.content) };
-    const revised = {
-        ...mapStepText(split, (text) => simplifyWords(text, protectedText)),
-        deep_dive: step.deep_dive,
-        explanation: step.explanation,
-    };
-    return {
-        step: getVisibleText(revised) === getVisibleText(step) ? step : revised,
-        summary: 'Used plainer wording.',
-    };
-};
 
 const showClue = (question: Question, context: EditContext): Revision | undefined => {
     const clue =
@@ -69,24 +57,6 @@ const convertToRecognition = (question: Question, context: EditContext) => {
     );
 };
 
-const MAX_EASY_WORDS = 55;
-
-/** For a text that the bank has no easier version of. Each edit alone would do too little. */
-const simplifyPassage = (step: Step, context: EditContext) => {
-    const isLong = wordCount(step.content) > MAX_EASY_WORDS;
-    const revision = applyAll(step, [
-        (revised) => isLong && shortenStep(revised, context),
-        (revised) => simplifyLanguage(revised, context),
-        (revised) => !isFromTemplate(step) && addWordHelp(revised, context),
-    ]);
-    return revision.summary
-        ? {
-              ...revision,
-              step: isLong ? splitParagraphs(revision.step).step : revision.step,
-          }
-        : undefined;
-};
-
 /** Takes away one source of difficulty other than the wording. */
 const reduceDemand = (step: Step, context: EditContext) => {
     if (!isJudged(step)) return undefined;
@@ -105,48 +75,132 @@ const reduceDemand = (step: Step, context: EditContext) => {
     );
 };
 
-const applyPlainWording = (step: Step, context: EditContext) =>
-    applyFirstStrategy(
-        step,
-        [
-            () => ({
-                step: toPlainStep(step, context),
-                summary: 'Used plainer wording.',
-            }),
-            () =>
-                step.interaction_type === 'short_answer' &&
-                swapByDifficulty(step, context, -1, 'taught'),
-            () => simplifyLanguage(step, context),
-        ],
-        ''
+/** The plain version of the step, or of only the text or the written question if the feedback names that. */
+const applyPlainVersion = (question: Question, context: EditContext): Revision => {
+    const plain = toPlainStep(question, context);
+    const parts = listNamedParts(question, context.feedback);
+    const quoted = listQuotedPhrases(question, context.feedback);
+    const namesOnlyContent =
+        parts.length > 0
+            ? parts.every((part) => part === 'content')
+            : quoted.length > 0 &&
+              quoted.every((phrase) => mentions(question.content, phrase));
+    const content =
+        parts.length === 1 &&
+        parts[0] === 'question' &&
+        question.interaction_type === 'short_answer'
+            ? question.content
+            : plain.content;
+    return {
+        step: { ...(namesOnlyContent ? question : plain), content },
+        summary: 'Used plainer wording.',
+    };
+};
+
+const hasReadableWording = (step: Step, context: EditContext) =>
+    isReadable({ ...step, content: getVisibleText({ ...step, content: '' }) }, context);
+
+/** For a question that has no plain version. It counts only if it makes a hard question readable. */
+const rewordQuestion = (question: Question, context: EditContext) => {
+    if (!isOnMaterial(question)) return simplifyLanguage(question, context);
+    const revision = simplifyLanguage(
+        trimItems({ ...question, question: trimStem(question) }),
+        context
     );
+    const isHard =
+        !hasReadableWording(question, context) ||
+        listHardPhrases(question, context).length > 0;
+    return isHard && hasReadableWording(revision.step, context) && revision;
+};
+
+const applyPlainWording = (question: Question, context: EditContext) =>
+    applyAll(question, [
+        () =>
+            applyFirstStrategy(
+                question,
+                [
+                    () => applyPlainMeanings(question, context),
+                    () => applyPlainVersion(question, context),
+                    () => !isJudged(question) && askForOneFact(question, context),
+                    () =>
+                        !isJudged(question) &&
+                        swapByDifficulty(question, context, -1, 'taught'),
+                    () => rewordQuestion(question, context),
+                ],
+                ''
+            ),
+        (revised) => glossHardWords(revised, context),
+    ]);
+
+/** The first of `strategies` that leaves none of the words that the feedback objects to unexplained. */
+const applyFirstSimplification = (
+    step: Step,
+    context: EditContext,
+    strategies: Parameters<typeof applyFirstStrategy>[1],
+    declined: string
+) => {
+    const unexplained = listUnexplainedPhrases(
+        glossHardWords(simplifyLanguage(step, context).step, context).step,
+        context
+    );
+    return applyFirstStrategy(
+        step,
+        strategies.map((strategy) => () => {
+            const result = strategy();
+            const isComplete =
+                result &&
+                'step' in result &&
+                listUnexplainedPhrases(result.step, context).length === 0;
+            return isComplete && result;
+        }),
+        unexplained.length > 0 ? askForReplacement(unexplained) : declined
+    );
+};
 
 export const simplifyStep = (step: Step, context: EditContext): EditResult => {
     if (!isQuestion(step)) {
-        return applyFirstStrategy(
+        return applyFirstSimplification(
             step,
-            [() => shiftLevel(step, context, -1), () => simplifyPassage(step, context)],
-            'This is as simple as I can make it. Tell me which words to change, as in “replace organism with living thing”.'
+            context,
+            listReadingStrategies(step, context),
+            'I have no easier way to say this. Tell me which words to change, as in “replace organism with living thing”.'
         );
     }
+    if (isDeepStrictEqual(listNamedParts(step, context.feedback), ['explanation']))
+        return simplifyExplanation(step);
+    const plain = applyPlainWording(step, context);
+    // A clue or one option fewer does not help with a question that students cannot read.
+    const canEase =
+        !isJudged(step) ||
+        !isOnMaterial(step) ||
+        hasReadableWording(step, context) ||
+        Boolean(applyPlainMeanings(step, context) ?? rewordQuestion(step, context));
+    const swapForReadable = () => {
+        const swap = swapByDifficulty(step, context, -1, 'taught');
+        return (
+            swap &&
+            (!isOnMaterial(swap.step) || hasReadableWording(swap.step, context)) &&
+            swap
+        );
+    };
     const eased = applyAll(step, [
-        (revised) => applyPlainWording(revised, context),
-        (revised) => reduceDemand(revised, context),
+        () => plain,
+        // New meanings on the cards are change enough.
         (revised) =>
-            isJudged(step) &&
-            !isFromBank(step) &&
-            !isFromTemplate(step) &&
-            addWordHelp(revised, context),
+            isQuestion(revised) &&
+            isDeepStrictEqual(listPairs(revised), listPairs(step)) &&
+            reduceDemand(revised, context),
     ]);
-    return applyFirstStrategy(
+    return applyFirstSimplification(
         step,
+        context,
         [
-            () => eased.summary !== '' && shiftDifficulty(eased, -1),
-            () => swapByDifficulty(step, context, -1, 'taught'),
-            () => showClue(step, context),
-            () => shiftDifficulty(removeOption(step), -1),
+            () => canEase && eased.summary !== '' && shiftDifficulty(eased, -1),
+            swapForReadable,
+            () => canEase && showClue(step, context),
+            () => canEase && shiftDifficulty(removeOption(step), -1),
         ],
-        'This question is as easy as I can make it. You can ask for another question or another type.'
+        'I cannot make this question any easier. You can ask for another question or another type.'
     );
 };
 
@@ -155,12 +209,12 @@ const NO_OTHER_WORDING =
 
 export const simplifyWording = (step: Step, context: EditContext): EditResult => {
     if (!isQuestion(step)) return simplifyStep(step, context);
-    return applyFirstStrategy(
+    return applyFirstSimplification(
         step,
+        context,
         [
             () => applyPlainWording(step, context),
-            () => addWordHelp(step, context),
-            () => addInstructions(step),
+            () => isFromTeacher(step) && addInstructions(step),
             () => swapByDifficulty(step, context, -1, 'same idea'),
         ],
         NO_OTHER_WORDING

@@ -7,11 +7,12 @@ import { getVisibleText, type EditContext, type EditResult } from '../context';
 import { listSentences } from '../markdown';
 import { addDefinition } from './definitions';
 import { shiftLevel } from './difficulty';
+import { askForReplacement, isGlossed } from './glosses';
 import { filterInlineLists } from './inlineLists';
 import { improveOptions, removeOption } from './options';
+import { simplifyLanguage } from './plainReadings';
 import { canSwap, swapQuestion } from './questions';
 import { removeText } from './removals';
-import { simplifyLanguage } from './simplify';
 import { applyFirstStrategy } from './strategies';
 
 const removeItemWithTerm = (step: Step, context: EditContext, term: string) => {
@@ -46,7 +47,8 @@ export const avoidTerm = (
     canExplain: boolean
 ): EditResult => {
     const hasTerm = (other: Step) => mentions(getVisibleText(other), term);
-    if (!hasTerm(step)) return { step, summary: '' };
+    if (!hasTerm(step) || (canExplain && isGlossed(step, term)))
+        return { step, summary: '' };
     const requireAbsence = (result: EditResult | false | undefined) =>
         result &&
         'step' in result &&
@@ -75,6 +77,6 @@ export const avoidTerm = (
                 canSwap(step, context) &&
                 requireAbsence(swapQuestion(step, context)),
         ],
-        `What should I put instead of “${term}”? Tell me, as in “replace ${term} with …”.`
+        askForReplacement([term])
     );
 };

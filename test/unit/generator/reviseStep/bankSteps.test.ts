@@ -109,7 +109,7 @@ describe('a step from the bank', () => {
         ],
         ['harder', concept.ideas[0].explain.high],
         ['add an example', concept.more[0].everyday],
-        ['more detail', concept.more[0].detail],
+        ['more detail', concept.long.explain[0].middle],
         ['add an Islamic connection', 'Qur’an 24:27'],
     ])('follows "%s" with the bank’s text', async (feedback, expected) => {
         expect((await reviseInLesson(bankLesson, 1, feedback)).step.content).toContain(

@@ -1,0 +1,32 @@
+import { z } from 'zod';
+import { readBankFile } from './readBankFile';
+import { text } from './schema';
+import { citeValue, VALUES, type ValueId } from './values';
+
+const textVariantsSchema = z.strictObject({
+    text,
+    plain: text.optional(),
+    short: text.optional(),
+    long: text.optional(),
+});
+
+/** A text as a lesson shows it, with its easier, shorter and longer versions. */
+export type TextVariants = z.infer<typeof textVariantsSchema>;
+
+const fileSchema = z.strictObject({
+    texts: z.array(textVariantsSchema),
+    themes: z.record(z.enum(Object.keys(VALUES) as ValueId[]), text),
+});
+
+const readTemplateVariants = (): TextVariants[] => {
+    const { texts, themes } = readBankFile('templateVariants.yaml', fileSchema);
+    const citations = Object.entries(themes).map(([id, paragraph]) => {
+        const citation = citeValue(id as ValueId);
+        return { text: citation, long: `${citation}\n\n${paragraph}` };
+    });
+    return [...texts, ...citations];
+};
+
+let templateVariants: TextVariants[] | undefined;
+
+export const listTemplateVariants = () => (templateVariants ??= readTemplateVariants());

@@ -1,0 +1,154 @@
+import type { Step } from '@/types/questions/step';
+import { matchGlossaryTerms, type GlossaryEntry } from '../../bank/glossary';
+import { hasHardWord } from '../../plain/readability';
+import { capitalised, escapeMarkdown, sharedStems } from '../../source/text';
+import { listed, mentions, ranked } from '../../words';
+import type { EditContext } from '../context';
+import { getComplaint, listNamedPhrases } from '../focus';
+import { listAllSentences, listSentences } from '../markdown';
+import { TEACHER_REFERENCE } from '../origin';
+import { listKeyEntries } from './definitions';
+
+export const GLOSSARY_SOURCE = 'Rihla glossary';
+
+/** A term below this score is incidental to the text. */
+const MIN_MAIN_SCORE = 2;
+const MIN_AMBIGUOUS_EVIDENCE = 2;
+/** A term among this many first words of a sentence or list item is its subject. */
+const SUBJECT_WORD_COUNT = 4;
+
+export const mentionsEntry = (text: string, entry: GlossaryEntry) =>
+    matchGlossaryTerms(text).some(({ senses }) => senses.includes(entry));
+
+export const isSubjectOf = (sentence: string, entry: GlossaryEntry) =>
+    mentionsEntry(sentence.split(' ', SUBJECT_WORD_COUNT).join(' '), entry);
+
+/** How many stems of `text`, other than the term's own, the entry's texts use. It is evidence of the same sense. */
+const countSenseEvidence = (
+    { term, means, plain = '', detail = '' }: GlossaryEntry,
+    text: string
+) => sharedStems(text, `${term} ${means} ${plain} ${detail}`) - sharedStems(text, term);
+
+/** A common word is more likely than a technical term to be used in another sense. */
+const fitsSense = (entry: GlossaryEntry, text: string) =>
+    entry.term.includes(' ') ||
+    countSenseEvidence(entry, text) >= (entry.isAmbiguous ? MIN_AMBIGUOUS_EVIDENCE : 1);
+
+/** Whether the feedback complains of the step's use of the term. */
+export const isNamedEntry = (
+    step: Step,
+    { feedback }: EditContext,
+    entry: GlossaryEntry
+) =>
+    mentionsEntry(feedback, entry) &&
+    mentionsEntry(listNamedPhrases(step, getComplaint(feedback)).join(', '), entry);
+
+/** The glossary's entries for the subject terms that `markdown` is about, the most central first. */
+export const listMainEntries = (step: Step, context: EditContext, markdown: string) => {
+    const sentences = listAllSentences(markdown);
+    const scoreEntry = (entry: GlossaryEntry) => {
+        const uses = sentences.filter(({ text }) => mentionsEntry(text, entry));
+        return (
+            uses.length +
+            4 * Number(isNamedEntry(step, context, entry)) +
+            3 * Number(uses.some(({ kind }) => kind === 'heading')) +
+            2 * Number(uses.some(({ text }) => isSubjectOf(text, entry))) +
+            Number(hasHardWord(entry.term) || entry.term.includes(' '))
+        );
+    };
+    const entries = listKeyEntries(step, context, markdown).filter(
+        (entry) =>
+            entry.subject !== 'general' &&
+            fitsSense(entry, markdown) &&
+            scoreEntry(entry) >= MIN_MAIN_SCORE
+    );
+    // An acronym, whose meaning opens with its full name, or one word of a longer term.
+    const repeatsAnother = (entry: GlossaryEntry) =>
+        entries.some(
+            ({ term }) =>
+                entry.means.startsWith(`${term},`) ||
+                (entry.isAmbiguous && term.endsWith(` ${entry.term}`))
+        );
+    return ranked(
+        entries.filter((entry) => !repeatsAnother(entry)),
+        scoreEntry
+    );
+};
+
+/** Whether `entries` are named in a heading of `markdown` or used in half of its sentences. */
+export const coversText = (entries: GlossaryEntry[], markdown: string) => {
+    const uses = listAllSentences(markdown).filter(({ text }) =>
+        entries.some((entry) => mentionsEntry(text, entry))
+    );
+    return (
+        uses.some(({ kind }) => kind === 'heading') ||
+        uses.length * 2 >= listSentences(markdown).length
+    );
+};
+
+/** `entries` in the order of their first use in `text`. */
+export const sortByPosition = (entries: GlossaryEntry[], text: string) => {
+    const senses = matchGlossaryTerms(text).flatMap((match) => match.senses);
+    return ranked(entries, (entry) => -senses.indexOf(entry));
+};
+
+/** The entry for the whole of `term`, in the sense that shares most words with `description`. */
+export const findDescribedEntry = (term: string, description: string) => {
+    const name = term.replace(/^(?:an?|the) | \(.*\)$/gi, '');
+    const match = matchGlossaryTerms(name).find(
+        ({ start, end }) => end - start === name.length
+    );
+    const scoreSense = (sense: GlossaryEntry) => countSenseEvidence(sense, description);
+    return ranked(match?.senses ?? [], scoreSense).find((sense) => scoreSense(sense) > 0);
+};
+
+export const getPlainMeaning = ({ plain, means }: GlossaryEntry) => plain ?? means;
+
+const formatEntry = (
+    term: string,
+    meaning: string,
+    ...sentences: (string | undefined)[]
+) =>
+    `**${escapeMarkdown(capitalised(term))}** means ${escapeMarkdown([`${meaning}.`, ...sentences].filter(Boolean).join(' '))}`;
+
+/** A Markdown paragraph on the term for a weak reader. */
+export const formatPlainEntry = (entry: GlossaryEntry) =>
+    formatEntry(entry.term, getPlainMeaning(entry), entry.example);
+
+/** A Markdown paragraph on the term, with how it works or why it matters. */
+export const formatFullEntry = ({ term, means, detail }: GlossaryEntry) =>
+    formatEntry(term, means, detail);
+
+/** Rewrites the meaning on each line of a "Words to know" list. */
+export const mapWordList = (
+    markdown: string,
+    describe: (entry: GlossaryEntry, current: string) => string
+) =>
+    markdown.replace(
+        /^(- \*\*(.+?)\*\*: )(.+)$/gm,
+        (line, label: string, term: string, current: string) => {
+            const entry = findDescribedEntry(term, current);
+            const isUnedited =
+                entry &&
+                [entry.means, getPlainMeaning(entry)].some((text) =>
+                    mentions(current, text)
+                );
+            return isUnedited ? label + describe(entry, current) : line;
+        }
+    );
+
+/** Records in `source_reference` that some of the step's text now comes from `sources`. */
+export const addSource = <T extends Step>(step: T, ...sources: (string | false)[]): T => {
+    const { source_reference = TEACHER_REFERENCE } = step;
+    const names = sources.flatMap((source) =>
+        source && !source_reference.includes(source) ? `the ${source}` : []
+    );
+    if (names.length === 0) return step;
+    return {
+        ...step,
+        source_reference: source_reference.replace(
+            /( \(adapted\))?$/,
+            `, with ${listed(names)}$1`
+        ),
+    };
+};
