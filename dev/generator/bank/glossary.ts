@@ -29,6 +29,7 @@ export type GlossaryEntry = {
     plain?: string;
     example?: string;
     detail?: string;
+    distractors: string[];
     variants: string[];
     subject: Subject;
     isAmbiguous: boolean;
@@ -68,6 +69,8 @@ const glossaryFileSchema = z.record(
         example: z.string().min(1).optional(),
         /** How it works or why it matters, in two sentences. */
         detail: z.string().min(1).optional(),
+        /** Terms of the same kind that fit neither `means` nor the example. */
+        distractors: z.array(z.string().min(1)).default([]),
         /** Irregular plurals and other spellings. */
         variants: z.array(z.string().min(1)).default([]),
         /** Whether the term often has another sense outside this subject. */

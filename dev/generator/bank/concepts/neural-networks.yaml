@@ -494,8 +494,8 @@ ideas:
         ask: Who or what does each job in making a network?
         zones:
           People, before training:
-            - Pick how many layers it has
-            - Choose the examples
+            - Picks how many layers it has
+            - Chooses the examples
           The computer, in training:
             - Makes millions of tiny changes
             - Finds how much each clue should count
