@@ -25,6 +25,7 @@ const REQUEST_WORDS = wordSet(
     'don doesn isn won cannot'
 );
 
+const MAX_COMPARED_WORDS = 8;
 const QUOTATION = /["“]([^"“”]+)["”]|(?<!\p{L})['‘]([^'‘’]+)['’](?!\p{L})/gu;
 const CLAUSE_BOUNDARY = /[.,;:!?()…]+|\s[-–—]\s|\b(?:but|though|however)\b/i;
 const WORD = /[\p{L}\p{N}]+(?:-[\p{L}\p{N}]+)*(?:['’]s\b)?/gu;
@@ -35,7 +36,7 @@ const APPROVAL = anyOf(
 );
 const DISAPPROVAL = anyOf("too|not|no|\\w+n[’']t|would|will|could|should");
 const KEEP_REQUEST =
-    /\b(?:keep(?:ing)?|just|only|retain|stick to|focus on|down to)\b[^.;!?]*/gi;
+    /\b(?:keep(?:ing)?|(?:just|only)(?! (?:ha(?:ve|s|d)|got|more|too|an?|\d+)\b)|retain|stick to|focus on|down to)\b[^.;!?]*/gi;
 
 /** A part that is named only as a position or for comparison: "before the question", "than the story". */
 const LANDMARK =
@@ -52,7 +53,9 @@ const PART_NAMES: Record<StepPart, RegExp> = {
         'ending|dialogue|main text|verse|ayah|theme|before (?:the|they)'
     ),
     question: anyOf('question|stem|statement|(?<=the |this )prompt'),
-    items: anyOf('options?|choices|cards?|distractors?|descriptions|meanings'),
+    items: anyOf(
+        'options?|choices|cards?|distractors?|descriptions|definitions|meanings'
+    ),
     explanation: anyOf(
         'explanations?|feedback|outcomes?|consequences?|rationale|correction|reveal',
         'afterwards|after[ -](?:they )?(?:answer|submit)\\w*|what[ -]if'
@@ -69,20 +72,26 @@ export const isSpecificWord = (text: string) =>
         (word) => !isSmallWord(word) && !REQUEST_WORDS.has(word) && /\D/.test(word)
     ) && !isSmallWord(text);
 
-/** The longest runs of the words of `clause` that occur in `text`, without small words at their ends. */
-const listSharedRuns = (clause: string, text: string) => {
-    const words: string[] = clause.match(WORD) ?? [];
+const normalizeText = (text: string) => ` ${wordsOf(text).join(' ')} `;
+
+/** The longest runs of the words of `clause` in `normalizedText`, without small words at their ends. */
+const listSharedRuns = (clause: string, normalizedText: string) => {
     const runs: string[][] = [];
-    for (let start = 0; start < words.length;) {
-        let end = start;
-        while (
-            end < words.length &&
-            mentions(text, words.slice(start, end + 1).join(' '))
+    let isRunOpen = false;
+    for (const word of clause.match(WORD) ?? []) {
+        const run = runs.at(-1) ?? [];
+        if (
+            isRunOpen &&
+            normalizedText.includes(
+                normalizeText([...run.slice(-MAX_COMPARED_WORDS), word].join(' '))
+            )
         )
-            end++;
-        const isMatch = end > start && !isSmallWord(words[start]!);
-        if (isMatch) runs.push(words.slice(start, end));
-        start = isMatch ? end : start + 1;
+            run.push(word);
+        else {
+            isRunOpen =
+                !isSmallWord(word) && normalizedText.includes(normalizeText(word));
+            if (isRunOpen) runs.push([word]);
+        }
     }
     return runs
         .filter((run) => run.some(isSpecificWord))
@@ -99,7 +108,9 @@ export const listQuotedPhrases = (step: Step, feedback: string) =>
 
 /** The words and phrases of `step` that `feedback` quotes or repeats, as typed, except its characters' names. */
 export const listNamedPhrases = (step: Step, feedback: string): string[] => {
-    const text = paragraphs(getVisibleText(step), step.explanation, step.deep_dive);
+    const text = normalizeText(
+        paragraphs(getVisibleText(step), step.explanation, step.deep_dive)
+    );
     const quoted = listQuotedPhrases(step, feedback);
     const repeated = feedback
         .split(CLAUSE_BOUNDARY)

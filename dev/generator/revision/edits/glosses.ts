@@ -11,13 +11,14 @@ import { getComplaint, listNamedPhrases, listQuotedPhrases } from '../focus';
 import { getQuotedText, listBoldTerms, listSentences, mapSentences } from '../markdown';
 import { isFromBank } from '../origin';
 import { listKeyEntries } from './definitions';
-import { getPlainMeaning, isNamedEntry, mentionsEntry } from './mainTerms';
+import { getPlainMeaning, listNamedEntries, mentionsEntry } from './mainTerms';
 import { mapStepText } from './text';
 
 // A gloss is a word's plain meaning, in brackets after the word.
 
 /** More glosses than this make a step harder to read. Words that the teacher named are exempt. */
 const MAX_GLOSSES = 4;
+const BOLD_HEADING = /^(?:> )?\*\*[^*]+\*\*$/gm;
 
 /** The texts that a student must read to do the step, without its headings. */
 const getBodyText = (step: Step) =>
@@ -59,7 +60,7 @@ const glossEntry = (step: Step, entry: GlossaryEntry) => {
 
 /** Whether the step itself teaches `term` in bold, or asks about it. */
 const isTaughtTerm = (step: Step, term: string) =>
-    mentions(listBoldTerms(getBodyText(step)).join(), term) ||
+    mentions(listBoldTerms(step.content.replace(BOLD_HEADING, '')).join(), term) ||
     (isQuestion(step) &&
         (listItems(step).some((item) =>
             mentions(term, item.replace(/^(?:An?|The) /, ''))
@@ -76,7 +77,9 @@ export const listGlossEntries = (step: Step, context: EditContext) => {
             !mentions(text, getPlainMeaning(entry)) &&
             !(isQuestion(step) && givesAway(getPlainMeaning(entry), step))
     );
-    const named = entries.filter((entry) => isNamedEntry(step, context, entry));
+    const named = listNamedEntries(step, context).filter((entry) =>
+        entries.includes(entry)
+    );
     // The bank's texts are written for their grade level, and a gloss would single out an option.
     const prose = isQuestion(step) ? step.question : getQuotedText(step) || text;
     const others = entries.filter(

@@ -13,6 +13,7 @@ import {
     type StepPart,
 } from '../focus';
 import { hasScripture, listSentences } from '../markdown';
+import { isFromBank } from '../origin';
 import { applyVariants, listTextVariants } from '../textVariants';
 import { cutContent, isShorter } from './cuts';
 import { addDetail } from './details';
@@ -55,9 +56,11 @@ const getShortContent = (step: Step, context: EditContext, sentenceCount?: numbe
         (phrase) => !mentions(essential, phrase) || mentions(short, phrase)
     );
     const content = keepsPhrases ? short : essential;
+    // The short version of a bank story makes no sense with a sentence missing.
+    const isShortStory = isFromBank(step) && step.characters !== undefined;
     const isShortEnough =
         isShorter(content, step.content) &&
-        listSentences(content).length <= (sentenceCount ?? Infinity);
+        (isShortStory || listSentences(content).length <= (sentenceCount ?? Infinity));
     return isShortEnough || step.content.includes(PREREQUISITE_LABEL)
         ? content
         : cutContent({ ...step, content }, context, sentenceCount);
@@ -139,7 +142,11 @@ export const shortenStep = (
             shortenPart(revised, context, part, sentenceCount)
         );
     const namedParts = listNamedParts(step, context.feedback);
-    if (namedParts.length > 0) return shortenParts(namedParts);
+    // A complaint about the explanation often names the cards that it repeats.
+    const parts = namedParts.filter(
+        (part) => part !== 'items' || !namedParts.includes('explanation')
+    );
+    if (parts.length > 0) return shortenParts(parts);
     if (!isQuestion(step)) return shortenContent(step, context, sentenceCount);
 
     const text = shortenContent(step, context, sentenceCount);

@@ -1,3 +1,4 @@
+import { LRUCache } from 'lru-cache';
 import type { Step } from '@/types/questions/step';
 import { matchGlossaryTerms, type GlossaryEntry } from '../../bank/glossary';
 import { hasHardWord } from '../../plain/readability';
@@ -17,8 +18,14 @@ const MIN_AMBIGUOUS_EVIDENCE = 2;
 /** A term among this many first words of a sentence or list item is its subject. */
 const SUBJECT_WORD_COUNT = 4;
 
+const sensesByText = new LRUCache<string, Set<GlossaryEntry>>({
+    max: 1_000,
+    memoMethod: (text) =>
+        new Set(matchGlossaryTerms(text).flatMap(({ senses }) => senses)),
+});
+
 export const mentionsEntry = (text: string, entry: GlossaryEntry) =>
-    matchGlossaryTerms(text).some(({ senses }) => senses.includes(entry));
+    sensesByText.memo(text).has(entry);
 
 export const isSubjectOf = (sentence: string, entry: GlossaryEntry) =>
     mentionsEntry(sentence.split(' ', SUBJECT_WORD_COUNT).join(' '), entry);
@@ -34,23 +41,23 @@ const fitsSense = (entry: GlossaryEntry, text: string) =>
     entry.term.includes(' ') ||
     countSenseEvidence(entry, text) >= (entry.isAmbiguous ? MIN_AMBIGUOUS_EVIDENCE : 1);
 
-/** Whether the feedback complains of the step's use of the term. */
-export const isNamedEntry = (
-    step: Step,
-    { feedback }: EditContext,
-    entry: GlossaryEntry
-) =>
-    mentionsEntry(feedback, entry) &&
-    mentionsEntry(listNamedPhrases(step, getComplaint(feedback)).join(', '), entry);
+/** The entries for the terms of the step that the feedback complains of. */
+export const listNamedEntries = (step: Step, context: EditContext) => {
+    const phrases = listNamedPhrases(step, getComplaint(context.feedback));
+    return listKeyEntries(step, context, phrases.join(', ')).filter((entry) =>
+        mentionsEntry(context.feedback, entry)
+    );
+};
 
 /** The glossary's entries for the subject terms that `markdown` is about, the most central first. */
 export const listMainEntries = (step: Step, context: EditContext, markdown: string) => {
     const sentences = listAllSentences(markdown);
+    const namedEntries = listNamedEntries(step, context);
     const scoreEntry = (entry: GlossaryEntry) => {
         const uses = sentences.filter(({ text }) => mentionsEntry(text, entry));
         return (
             uses.length +
-            4 * Number(isNamedEntry(step, context, entry)) +
+            4 * Number(namedEntries.includes(entry)) +
             3 * Number(uses.some(({ kind }) => kind === 'heading')) +
             2 * Number(uses.some(({ text }) => isSubjectOf(text, entry))) +
             Number(hasHardWord(entry.term) || entry.term.includes(' '))

@@ -107,7 +107,7 @@ const addBackgroundKnowledge = (step: Step, context: EditContext, passage: strin
         phrases.length > 0
             ? phrases.some((phrase) => isWithin(phrase, addition))
             : bankText !== '' || coversText(entries, passage);
-    if (!isOnSubject) return step;
+    if (!isOnSubject && !isTitledWithConcept(step, context)) return step;
     const content = paragraphs(step.content, addition);
     return addSource(
         { ...step, content },

@@ -11,7 +11,7 @@ import { mixed } from '../../steps/questions';
 import { mentions, paragraphs } from '../../words';
 import { createMatchingFields, describeKey, listPairs, type Pair } from '../answerFields';
 import { getStepText, type EditContext, type Revision } from '../context';
-import { getQuotedText, hasScripture } from '../markdown';
+import { hasScripture } from '../markdown';
 import { isFromBank, isFromTeacher, isFromTemplate } from '../origin';
 import { getLessonText, listKeyEntries } from './definitions';
 import {
@@ -20,7 +20,6 @@ import {
     formatPlainEntry,
     GLOSSARY_SOURCE,
     getPlainMeaning,
-    listMainEntries,
 } from './mainTerms';
 
 // Questions on a term, rewritten with the glossary's plain meaning of that term.
@@ -31,10 +30,12 @@ const WRONG_OPTION_COUNT = 2;
 const ASKS_FOR_MEANING =
     /\b(?:means?|meaning|description|describes|The term for|called|known as|name for)\b|^Which of these (?:is|are) |^(?:An? |The )?_{3,} /;
 
+const MATCHES_TERMS = /^Match each (?:word|term) /;
+
 /** The entry for `term`. In a question on meanings, the subject alone may settle its sense. */
 const findTestedEntry = (question: Question, term: string, description: string) =>
     findDescribedEntry(term, description) ??
-    (ASKS_FOR_MEANING.test(question.question)
+    ([ASKS_FOR_MEANING, MATCHES_TERMS].some((form) => form.test(question.question))
         ? findGlossaryEntry(term.replace(/^(?:an?|the) /i, ''), getStepText(question))
         : undefined);
 
@@ -195,14 +196,9 @@ export const askForOneFact = (
     context: EditContext
 ): Revision | undefined => {
     if (!isOnMaterial(question) || question.difficulty === 'easy') return undefined;
-    const [entry] = [
-        ...listMainEntries(
-            question,
-            context,
-            `### ${/“.+”/.exec(question.question)?.[0] ?? ''}`
-        ),
-        ...listMainEntries(question, context, getQuotedText(context.reading ?? question)),
-    ];
+    const entry = listKeyEntries(question, context, question.question).find(
+        ({ subject, isAmbiguous }) => subject !== 'general' && !isAmbiguous
+    );
     const heading = /(?:about|explain) (“.+?”)/.exec(question.question)?.[1];
     const easyHeading = heading && !hasHardWord(heading) ? heading : undefined;
     const step = {

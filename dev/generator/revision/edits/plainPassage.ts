@@ -110,16 +110,17 @@ const listKeptSentences = (
 /** Replaces a hard quoted passage by easy text on its subject from the bank or the glossary. */
 export const retellPassage = (step: Step, context: EditContext): Revision | undefined => {
     const passage = getQuotedText(step);
+    const sentences = splitSentences(passage);
+    const isDefined = ({ term }: GlossaryEntry) =>
+        sentences.some((text) => definesTerm(text, term));
     // A term that the passage defines is always retold, so that a list of definitions stays whole.
     const mainEntries = listMainEntries(step, context, passage).filter(
-        ({ term }, index) =>
-            index < MAX_RETOLD_TERMS ||
-            splitSentences(passage).some((text) => definesTerm(text, term))
+        (entry, index) => index < MAX_RETOLD_TERMS || isDefined(entry)
     );
-    const bankText =
-        isTitledWithConcept(step, context) || mainEntries.length < MIN_COVERING_TERMS
-            ? findBankRetelling(step, context)
-            : undefined;
+    const prefersBank =
+        mainEntries.filter(isDefined).length <= 1 &&
+        (isTitledWithConcept(step, context) || mainEntries.length < MIN_COVERING_TERMS);
+    const bankText = prefersBank ? findBankRetelling(step, context) : undefined;
     const entries = sortByPosition(
         bankText
             ? mainEntries

@@ -11,7 +11,7 @@ import { glossHardWords, listGlossEntries, listHardPhrases } from './glosses';
 import {
     formatPlainEntry,
     getPlainMeaning,
-    isNamedEntry,
+    listNamedEntries,
     listMainEntries,
     mapWordList,
 } from './mainTerms';
@@ -118,11 +118,10 @@ export const listReadingStrategies = (step: Step, context: EditContext) => {
         return [() => simplifyDeepDive(step, context)];
     if (!isQuoted) return [() => applyPlainReading(step, context), rewordInPlace];
 
+    const glossEntries = listGlossEntries(step, context);
     const canStay =
         listHardPhrases(step, context).length > 0 ||
-        listGlossEntries(step, context).some((entry) =>
-            isNamedEntry(step, context, entry)
-        ) ||
+        listNamedEntries(step, context).some((entry) => glossEntries.includes(entry)) ||
         (!isReadable(step, context) &&
             isReadable(simplifyLanguage(step, context).step, context));
     const strategies = [

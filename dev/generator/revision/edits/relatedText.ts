@@ -80,7 +80,7 @@ export const stripExampleLeadIn = (sentence: string) =>
     capitalised(sentence.replace(/^For (?:example|instance), /, ''));
 
 export const isStandalone = (sentence: string) =>
-    /^\p{Lu}.*\.$/u.test(sentence) &&
+    /^\p{Lu}.*[^.]\.$/u.test(sentence) &&
     !leansBack(stripExampleLeadIn(sentence)) &&
     !/\b(?:[Yy]our?|I|[Ww]e)\b/.test(sentence) &&
     !isInstruction(sentence) &&

@@ -1,35 +1,24 @@
 import { isDeepStrictEqual } from 'node:util';
 import { isJudged, isQuestion } from '@/backend/questions/registry';
 import type { Question, Step } from '@/types/questions/step';
-import { mentions, paragraphs } from '../../words';
+import { paragraphs } from '../../words';
 import { listItems, listPairs } from '../answerFields';
-import { findClue, toPlainQuestion, toPlainStep } from '../bankVariants';
-import {
-    getVisibleText,
-    type EditContext,
-    type EditResult,
-    type Revision,
-} from '../context';
-import { listNamedParts, listQuotedPhrases } from '../focus';
+import { findClue, toPlainQuestion } from '../bankVariants';
+import type { EditContext, EditResult, Revision } from '../context';
+import { listNamedParts } from '../focus';
 import { isFromTeacher } from '../origin';
 import { getFactKey } from '../questionPool';
 import { CLUE_LABEL, shiftDifficulty, shiftLevel, swapByDifficulty } from './difficulty';
 import { simplifyExplanation } from './explanations';
-import {
-    askForReplacement,
-    glossHardWords,
-    listHardPhrases,
-    listUnexplainedPhrases,
-} from './glosses';
+import { askForReplacement, glossHardWords, listUnexplainedPhrases } from './glosses';
 import { createPartialClue } from './help';
 import { removeOption } from './options';
-import { applyPlainMeanings, askForOneFact, isOnMaterial } from './plainMeanings';
-import { isReadable } from './plainPassage';
+import { isOnMaterial } from './plainMeanings';
+import { applyPlainWording, canBeRead, hasReadableWording } from './plainQuestions';
 import { listReadingStrategies, simplifyLanguage } from './plainReadings';
 import { applyReplacement, insertQuestion, listReplacements } from './questions';
 import { convertNaturally } from './questionTypes';
 import { rewriteStep } from './rewording';
-import { trimItems, trimStem } from './shortQuestions';
 import { applyAll, applyFirstStrategy } from './strategies';
 import { addInstructions } from './tasks';
 
@@ -75,63 +64,6 @@ const reduceDemand = (step: Step, context: EditContext) => {
     );
 };
 
-/** The plain version of the step, or of only the text or the written question if the feedback names that. */
-const applyPlainVersion = (question: Question, context: EditContext): Revision => {
-    const plain = toPlainStep(question, context);
-    const parts = listNamedParts(question, context.feedback);
-    const quoted = listQuotedPhrases(question, context.feedback);
-    const namesOnlyContent =
-        parts.length > 0
-            ? parts.every((part) => part === 'content')
-            : quoted.length > 0 &&
-              quoted.every((phrase) => mentions(question.content, phrase));
-    const content =
-        parts.length === 1 &&
-        parts[0] === 'question' &&
-        question.interaction_type === 'short_answer'
-            ? question.content
-            : plain.content;
-    return {
-        step: { ...(namesOnlyContent ? question : plain), content },
-        summary: 'Used plainer wording.',
-    };
-};
-
-const hasReadableWording = (step: Step, context: EditContext) =>
-    isReadable({ ...step, content: getVisibleText({ ...step, content: '' }) }, context);
-
-/** For a question that has no plain version. It counts only if it makes a hard question readable. */
-const rewordQuestion = (question: Question, context: EditContext) => {
-    if (!isOnMaterial(question)) return simplifyLanguage(question, context);
-    const revision = simplifyLanguage(
-        trimItems({ ...question, question: trimStem(question) }),
-        context
-    );
-    const isHard =
-        !hasReadableWording(question, context) ||
-        listHardPhrases(question, context).length > 0;
-    return isHard && hasReadableWording(revision.step, context) && revision;
-};
-
-const applyPlainWording = (question: Question, context: EditContext) =>
-    applyAll(question, [
-        () =>
-            applyFirstStrategy(
-                question,
-                [
-                    () => applyPlainMeanings(question, context),
-                    () => applyPlainVersion(question, context),
-                    () => !isJudged(question) && askForOneFact(question, context),
-                    () =>
-                        !isJudged(question) &&
-                        swapByDifficulty(question, context, -1, 'taught'),
-                    () => rewordQuestion(question, context),
-                ],
-                ''
-            ),
-        (revised) => glossHardWords(revised, context),
-    ]);
-
 /** The first of `strategies` that leaves none of the words that the feedback objects to unexplained. */
 const applyFirstSimplification = (
     step: Step,
@@ -170,11 +102,7 @@ export const simplifyStep = (step: Step, context: EditContext): EditResult => {
         return simplifyExplanation(step);
     const plain = applyPlainWording(step, context);
     // A clue or one option fewer does not help with a question that students cannot read.
-    const canEase =
-        !isJudged(step) ||
-        !isOnMaterial(step) ||
-        hasReadableWording(step, context) ||
-        Boolean(applyPlainMeanings(step, context) ?? rewordQuestion(step, context));
+    const canEase = canBeRead(step, context);
     const swapForReadable = () => {
         const swap = swapByDifficulty(step, context, -1, 'taught');
         return (

@@ -1,5 +1,9 @@
 import { describe, expect, it } from 'vitest';
-import { listNamedParts, listNamedPhrases } from '@/dev/generator/revision/focus';
+import {
+    listKeptPhrases,
+    listNamedParts,
+    listNamedPhrases,
+} from '@/dev/generator/revision/focus';
 import type { Step } from '@/types/questions/step';
 
 const step: Step = {
@@ -42,5 +46,14 @@ describe('listNamedParts', () => {
         ['the waggle dance bit drags', ['deep_dive']],
     ])('reads “%s” as %j', (feedback, expected) => {
         expect(listNamedParts(step, feedback)).toEqual(expected);
+    });
+});
+
+describe('listKeptPhrases', () => {
+    it.each([
+        ['just the royal jelly, please', ['royal jelly']],
+        ['we only have a minute for bees', []],
+    ])('reads “%s” as %j', (feedback, expected) => {
+        expect(listKeptPhrases(step, feedback)).toEqual(expected);
     });
 });
