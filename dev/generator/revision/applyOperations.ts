@@ -151,6 +151,14 @@ const resolvePosition = (operation: Operation, original: Step): Operation => {
     };
 };
 
+/** A complaint and a request can each ask for a swap, and a second would discard the best question. */
+const removeRepeatedSwaps = (operations: Operation[]) => {
+    const lastSwap = operations.findLast(({ kind }) => kind === 'swapQuestion');
+    return operations.filter(
+        (operation) => operation.kind !== 'swapQuestion' || operation === lastSwap
+    );
+};
+
 const sortOperations = (operations: Operation[], keepsQuestion: boolean) => {
     const general = EXECUTION_ORDER.flatMap((kind) =>
         operations.filter((operation) => operation.kind === kind)
@@ -196,7 +204,10 @@ export const applyOperations = (
     let step = original;
     let summaries: string[] = [];
     const failures = new Set<string>();
-    for (const operation of sortOperations(operations, keepsQuestion)) {
+    for (const operation of sortOperations(
+        removeRepeatedSwaps(operations),
+        keepsQuestion
+    )) {
         const result = repeatOperation(
             step,
             { ...context, pool, keepsQuestion },

@@ -2,11 +2,13 @@ import { isQuestion } from '@/backend/questions/registry';
 import type { Declined, RevisionRequest } from '@/backend/services/generator';
 import type { Question, Step } from '@/types/questions/step';
 import { findConcept, LEVEL_OF } from '../bank/concepts';
+import type { GlossaryEntry } from '../bank/glossary';
 import type { Level } from '../bank/schema';
 import { addVariants, type ConceptWithVariants } from '../bank/variants';
 import { fillNameSlots } from '../steps/cast';
-import { isFromGlossary } from '../steps/keyWords';
-import type { Extract } from '../topics/handouts';
+import { isFromGlossary, readKeyWords } from '../steps/keyWords';
+import type { Extract, Handout } from '../topics/handouts';
+import { listKeyEntries } from '../topics/keyEntries';
 import { conceptsIn, speaksOfAi } from '../topics/signals';
 import {
     conceptsNamed,
@@ -21,6 +23,7 @@ import { loadHandouts } from './materials';
 import { isFromBank, isFromTeacher, isFromTemplate } from './origin';
 import {
     createRepeatCheck,
+    createStepLedger,
     listBankEntries,
     listLessonTextEntries,
     listPassageEntries,
@@ -39,11 +42,19 @@ export type EditContext = {
     /** The bank's concept for the step. Undefined for another subject. */
     concept?: ConceptWithVariants;
     topic: string;
+    lessonTitle: string;
     passages: Extract[];
     /** For a step outside the bank: the step itself if it is a reading, else the one that it follows. */
     reading?: Step;
     earlierSteps: Step[];
     laterSteps: Step[];
+    /** The steps of the course up to this one. */
+    taughtSteps: Step[];
+    taughtText: string;
+    /** The words of `taughtText` and of the material. */
+    knownWords: Set<string>;
+    /** The glossary's entries for what the lesson's readings are about, the most central first. */
+    keyTerms: GlossaryEntry[];
     /** In a stable order. It includes questions that are already asked. */
     pool: PoolEntry[];
     /** Whether the lesson or its course already asks a question. */
@@ -79,22 +90,26 @@ export const rankByRelevance = <T>(
 };
 
 const MAX_READINGS = 3;
-const MAX_RELATED_PASSAGES = 6;
 
-const loadReadingEntries = async (readings: Step[], passages: Extract[]) => {
+const loadReadingEntries = async (readings: Step[]) => {
     if (readings.length === 0) return [];
     // The tagger is slow to load, and steps from the bank do not need it.
     const { listReadingEntries } = await import('./readingQuestions');
-    return readings.flatMap((reading) => {
-        const related = rankByRelevance(passages, reading, ({ text }) => text).slice(
-            0,
-            MAX_RELATED_PASSAGES
-        );
-        return listReadingEntries(
-            reading,
-            related.map(({ markdown }) => markdown)
-        );
-    });
+    return readings.flatMap(listReadingEntries);
+};
+
+const MAX_KEY_TERMS = 8;
+
+/** The key terms of the passages that `steps` quote, then those of their word lists. */
+const listKeyTerms = (steps: Step[], handouts: Handout[]) => {
+    const ledger = createStepLedger(steps);
+    const ofPassages = handouts.flatMap((handout) =>
+        listKeyEntries(
+            handout.extracts.filter(({ markdown }) => ledger.hasShown(markdown)),
+            handout
+        )
+    );
+    return [...new Set([...ofPassages, ...steps.flatMap(readKeyWords)])];
 };
 
 const findStepConcept = (step: Step, steps: Step[], wishes: Wishes) => {
@@ -117,9 +132,7 @@ const findStepConcept = (step: Step, steps: Step[], wishes: Wishes) => {
     );
 };
 
-export const loadEditContext = async (
-    request: RevisionRequest
-): Promise<EditContext> => {
+export const loadEditContext = async (request: RevisionRequest): Promise<EditContext> => {
     const { course, existing, lesson, step_index } = request;
     const step = lesson.steps[step_index]!;
     const level = LEVEL_OF[course.grade_level];
@@ -154,15 +167,28 @@ export const loadEditContext = async (
         isFromGlossary(step) && wordLists.length > 0
             ? []
             : readings.filter((other) => !isFromGlossary(other)).slice(0, MAX_READINGS);
+    const taughtText = taughtSteps.map(({ content }) => content).join('\n');
     return {
         level,
         feedback: request.feedback,
         concept,
         topic: step.concept ?? lesson.title,
+        lessonTitle: lesson.title,
         passages,
         reading: textReadings[0] ?? wordLists[0],
         earlierSteps,
         laterSteps: lesson.steps.slice(step_index + 1),
+        taughtSteps,
+        taughtText,
+        knownWords: new Set([
+            ...keyWordsOf(taughtText),
+            ...passages.flatMap(({ words }) => [...words]),
+        ]),
+        // An assessment has no readings of its own.
+        keyTerms: listKeyTerms(
+            readings.length > 0 ? readings : taughtSteps,
+            handouts
+        ).slice(0, MAX_KEY_TERMS),
         pool: removeDuplicateEntries([
             ...(isFromBank(step)
                 ? []
@@ -171,7 +197,7 @@ export const loadEditContext = async (
                 (entry) => !entry.prerequisite
             ),
             ...wordLists.flatMap(listKeyWordEntries),
-            ...(await loadReadingEntries(textReadings, passages)),
+            ...(await loadReadingEntries(textReadings)),
             ...(bankConcept ? listBankEntries(bankConcept, level, taughtSteps) : []),
         ]),
         isAsked: createRepeatCheck([...courseSteps, ...lesson.steps]),

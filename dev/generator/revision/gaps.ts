@@ -1,15 +1,13 @@
 import { shuffled } from '@/backend/common/shuffle';
-import { loosely } from '@/backend/questions/texts';
 import type { QuestionType } from '@/types/questions/registry';
 import { stepSchema, type Question, type Step } from '@/types/questions/step';
 import { GAP } from '../source/facts/fact';
-import { capitalised, distinctBy, sentencesOf } from '../source/text';
+import { capitalised, sentencesOf } from '../source/text';
 import { mixed } from '../steps/questions';
 import { inSentence, mentions } from '../words';
 import {
     ANY_GAP,
     createChoiceFields,
-    createMatchingFields,
     createSortingFields,
     isTypable,
     type Pair,
@@ -20,17 +18,20 @@ import { hasScripture } from './markdown';
 export type Gap = { ask: string; accept: string[]; wrong: string[] };
 
 const MIN_WRONG_OPTIONS = 2;
-const PAIR_COUNT = { min: 3, max: 4 };
 
 /** Questions that are a statement with a gap in other words. */
 const STATEMENT_FORMS: [question: RegExp, statement: string][] = [
-    [/^[^_]*(?:fills? the gap|completes? th\w+ sentence)[^_?]*\? (.*_{3}.*)$/, '$1'],
+    [
+        /^[^_]*(?:fills? the gap|fits this case|completes? th\w+ sentence)[^_?]*\? (.*_{3}.*)$/,
+        '$1',
+    ],
     [/^Which .{0,20}fits (?:the|this) description\? (“.+”)$/, `$1 describes ${GAP}.`],
     [/^Which (?:description|meaning) fits (“.+”)\?$/, `$1 is described as: ${GAP}.`],
     [
         /^(?:What|Who|Which of (?:these|the following)) (is|are|was|were) (the (?!best|most|least|\w+est )[^.?]+)\?$/,
         `$2 $1 ${GAP}.`,
     ],
+    [/^Which term means (“.+”)\?$/, `The term for $1 is ${GAP}.`],
     [/^What (is|are) (.+) called\?$/, `$2 $1 called ${GAP}.`],
     [/^What does (.+) mean\?$/, `$1 means ${GAP}.`],
     [
@@ -59,7 +60,11 @@ export const readGap = (source: Question, distractors: string[]): Gap | undefine
 };
 
 /** Options have a capital letter, which only a name keeps inside a sentence. */
-const fillGap = ({ ask, accept }: Gap, word: string, { explanation = '' }: Step) => {
+export const fillGap = (
+    { ask, accept }: Gap,
+    word: string,
+    { explanation = '' }: Step
+) => {
     const isName =
         /^\p{Lu}/u.test(accept[0]!) &&
         !explanation.includes(inSentence(accept[0]!)) &&
@@ -67,12 +72,13 @@ const fillGap = ({ ask, accept }: Gap, word: string, { explanation = '' }: Step)
     const article = /^[aeiou]/i.test(word) ? '$1n ' : '$1 ';
     return capitalised(
         ask
-            .replace(/\b(a)n? (?=_{3})/i, article)
+            .replace(/\b(a)(?:n|\(n\))? (?=_{3})/i, article)
             .replace(ANY_GAP, () => (isName ? word : inSentence(word)))
     );
 };
 
-const createQuestion = (source: Step, fields: object) => {
+/** `source` with other `fields`, or undefined if they make no valid step. */
+export const createQuestion = (source: Step, fields: object) => {
     const { data } = stepSchema.safeParse({ ...source, ...fields });
     return data && mixed(data as Question);
 };
@@ -89,7 +95,7 @@ export const getPortableHint = ({ hint }: Question, answer = '') =>
 /** The bank's first sentence justifies the key, and its later ones dismiss wrong options. */
 const explainGap = (source: Question, gap: Gap) => {
     const { explanation = '' } = source;
-    if (explanation.includes('says: “')) return explanation;
+    if (/(?:says:|means) “/.test(explanation)) return explanation;
     const statement = fillGap(gap, gap.accept[0]!, source);
     return `${sentencesOf(statement).at(-1)} ${sentencesOf(explanation.split('\n')[0]!)[0] ?? ''}`.trim();
 };
@@ -101,11 +107,28 @@ export const stateGap = (source: Question, gap: Gap, isTrue: boolean) => {
         ? undefined
         : createQuestion(source, {
               interaction_type: 'true_false',
-              question: fillGap(gap, word, source),
+              question: fillGap(gap, word, source)
+                  .replace(/^The reading says: /, '')
+                  .replace(/^“\p{Ll}/u, (opening) => opening.toUpperCase()),
               correct_answer: isTrue ? 'True' : 'False',
               hint: 'blank_answers' in source ? undefined : getPortableHint(source),
               explanation: explainGap(source, gap),
           });
+};
+
+/** A written question on the fact that `gap` states. */
+export const askToExplainGap = (source: Question, gap: Gap) => {
+    const [claim, reason] = fillGap(gap, gap.accept[0]!, source).split(
+        /(?<! is),? because /
+    );
+    return createQuestion(source, {
+        interaction_type: 'short_answer',
+        question: reason
+            ? `${claim}. Explain why, in your own words.`
+            : `${claim} Explain this in your own words, with a reason or an example.`,
+        hint: undefined,
+        explanation: explainGap(source, gap),
+    });
 };
 
 /** `gap` as a question of `type`, with the other fields of `source`. */
@@ -132,6 +155,20 @@ export const askGap = (source: Question, gap: Gap, type: QuestionType) => {
             ...createChoiceFields(options, options[0]!),
         });
     }
+    if (
+        type === 'drag_drop' &&
+        'blank_answers' in source &&
+        wrong.length >= MIN_WRONG_OPTIONS
+    )
+        return createQuestion(source, {
+            question: `${ask} Drag the word that fills the gap to its box, and the rest to the other.`,
+            ...createSortingFields([
+                [capitalised(accept[0]!), 'Fills the gap'],
+                ...wrong
+                    .slice(0, 3)
+                    .map((word): Pair => [capitalised(word), 'Left over']),
+            ]),
+        });
     const answer = accept[0]!.replace(/^(?:an?|the) /i, '');
     return type === 'fill_blank' && isTypable(answer) && !mentions(ask, answer)
         ? createQuestion(source, {
@@ -141,43 +178,4 @@ export const askGap = (source: Question, gap: Gap, type: QuestionType) => {
               blank_answers: [...new Set([answer, ...accept])],
           })
         : undefined;
-};
-
-/** Several gaps as one question, in which each word goes to its sentence. */
-export const matchGaps = (step: Step, gaps: Gap[], type: QuestionType) => {
-    const distinct = distinctBy(
-        distinctBy(gaps, ({ ask }) => loosely(ask)),
-        ({ accept }) => loosely(accept[0]!)
-    );
-    const pairs = distinct
-        .filter(
-            ({ accept: [word] }, index) =>
-                isTypable(word!) &&
-                !distinct
-                    .slice(0, index)
-                    .some(
-                        (other) =>
-                            mentions(other.accept.join(' '), word!) ||
-                            mentions(other.ask, word!)
-                    )
-        )
-        .slice(0, PAIR_COUNT.max)
-        .map(({ ask, accept }): Pair => [
-            capitalised(accept[0]!),
-            ask.replace(/^The reading says: /, ''),
-        ]);
-    if (
-        pairs.length < PAIR_COUNT.min ||
-        (type !== 'matching_pairs' && type !== 'drag_drop')
-    )
-        return undefined;
-    return createQuestion(step, {
-        step_type: 'practice',
-        question: `${type === 'drag_drop' ? 'Drag' : 'Match'} each word to the sentence that it completes.`,
-        hint: 'Start with the sentence that you are surest of.',
-        explanation: pairs
-            .map(([word, ask]) => fillGap({ ask, accept: [word], wrong: [] }, word, step))
-            .join(' '),
-        ...(type === 'drag_drop' ? createSortingFields : createMatchingFields)(pairs),
-    });
 };

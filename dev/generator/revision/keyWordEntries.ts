@@ -1,5 +1,18 @@
-import type { Step } from '@/types/questions/step';
-import { createAllKeyWordQuestions, readKeyWords } from '../steps/keyWords';
+import type { Question, Step } from '@/types/questions/step';
+import { matchGlossaryTerms, type GlossaryEntry } from '../bank/glossary';
+import { withGap } from '../source/facts/fact';
+import { capitalised, isWithin, sharedStems } from '../source/text';
+import {
+    createAllKeyWordQuestions,
+    createKeyWordMatching,
+    createKeyWordsStep,
+    PAIR_COUNT,
+    readKeyWords,
+} from '../steps/keyWords';
+import { questionStep } from '../steps/questions';
+import { mentions } from '../words';
+import type { EditContext } from './context';
+import { listPeers } from './glossaryPeers';
 import type { PoolEntry } from './questionPool';
 
 /** Every question on the words of `wordList`, a "Words to know" step. */
@@ -10,3 +23,116 @@ export const listKeyWordEntries = (wordList: Step): PoolEntry[] =>
             sourceText: wordList.content,
         })
     );
+
+const getWrongOptionCount = ({ level }: EditContext) => (level === 'elementary' ? 2 : 3);
+
+/** The entry's example with a gap for its term, if the term occurs there once and unchanged. */
+const askForExample = ({ term, example = '' }: GlossaryEntry) => {
+    const match = matchGlossaryTerms(example).find(
+        ({ start, end }) => example.slice(start, end).toLowerCase() === term.toLowerCase()
+    );
+    // The article would rule out the options that start with another kind of letter.
+    return match && withGap(example, match).replace(/\b(a)n? (?=_{3})/i, '$1(n) ');
+};
+
+/** Multiple choices that ask for the term in a new case, or from how it works. The hardest suitable one is first. */
+export const listApplicationQuestions = (
+    entry: GlossaryEntry,
+    context: EditContext
+): Question[] => {
+    const { term, means, example = '', detail = '' } = entry;
+    const onExample = {
+        lead: 'Which term fits this case?',
+        clue: askForExample(entry),
+        fact: example,
+    };
+    const onDetail = {
+        lead: 'Work out which term this describes.',
+        clue: detail && `“${detail}”`,
+        fact: detail,
+    };
+    const forms =
+        context.level === 'elementary' ? [onExample, onDetail] : [onDetail, onExample];
+    const peers = listPeers(entry, context.knownWords);
+    return forms.flatMap(({ lead, clue, fact }) => {
+        if (!clue || sharedStems(term, clue) > 0) return [];
+        const wrong = peers
+            .filter((peer) => !isWithin(peer.term, clue))
+            .slice(0, getWrongOptionCount(context));
+        if (wrong.length < 2) return [];
+        const question = questionStep(
+            { name: context.topic },
+            {
+                type: 'multiple_choice',
+                ask: `${lead} ${clue}`,
+                right: capitalised(term),
+                wrong: wrong.map((peer) => capitalised(peer.term)),
+                difficulty: 'hard',
+                levels: [],
+                hint: 'Say what each term means, then test it against every part of the question.',
+                why: `“${capitalised(term)}” means “${means}”. ${fact}`,
+            }
+        );
+        const { source_reference } = createKeyWordsStep([entry], context.topic);
+        return { ...question, source_reference };
+    });
+};
+
+export const isTermTaught = (
+    entry: GlossaryEntry,
+    { keyTerms, taughtText }: EditContext
+) => keyTerms.includes(entry) || mentions(taughtText, entry.term);
+
+/** Questions on a glossary term. If no step has used it, it is explained first and then applied. */
+export const listTermEntries = (
+    entry: GlossaryEntry,
+    context: EditContext
+): PoolEntry[] => {
+    const sourceText = `${entry.term}: ${entry.means}`;
+    const peers = listPeers(entry, context.knownWords);
+    const applications = listApplicationQuestions(entry, context);
+    if (!isTermTaught(entry, context))
+        return applications.map((question) => {
+            const offered = [entry, ...peers]
+                .filter(
+                    ({ term }) =>
+                        'options' in question &&
+                        question.options.includes(capitalised(term))
+                )
+                .toSorted((a, b) => a.term.localeCompare(b.term));
+            return {
+                question,
+                sourceText,
+                term: entry.term,
+                prerequisite: createKeyWordsStep(offered, context.topic),
+            };
+        });
+    const onMeaning = createAllKeyWordQuestions(
+        [entry, ...peers.slice(0, getWrongOptionCount(context))],
+        context.topic
+    ).filter(({ explanation }) => explanation?.includes(`“${entry.means}”`));
+    return [...onMeaning, ...applications].map((question) => ({
+        question,
+        sourceText,
+        term: entry.term,
+    }));
+};
+
+/** One matching question on `entries`, if there are enough that differ clearly. */
+export const listMatchingEntries = (
+    entries: GlossaryEntry[],
+    topic: string
+): PoolEntry[] => {
+    const distinct = entries
+        .filter(({ term }, index) =>
+            entries
+                .slice(0, index)
+                .every(
+                    (other) => !isWithin(other.term, term) && !isWithin(term, other.term)
+                )
+        )
+        .slice(0, PAIR_COUNT.max);
+    if (distinct.length < PAIR_COUNT.min) return [];
+    const sourceText = distinct.map(({ term }) => term).join(' ');
+    return [{ question: createKeyWordMatching(distinct, topic), sourceText }];
+};

@@ -9,7 +9,7 @@ import { createLedger, questionIdentity } from '../steps/ledger';
 import { passageQuestion, passageStep } from '../steps/passages';
 import { ideaQuestions, mixed, questionStep } from '../steps/questions';
 import { examplesText, ideaStep, readingStep, titled } from '../steps/readings';
-import { inSentence, keyWordsOf, sharedWords, ranked } from '../words';
+import { inSentence, keyWordsOf, mentions, ranked, sharedWords } from '../words';
 import { createMatchingFields, describeKey, listItems, type Pair } from './answerFields';
 import { listSentences, stripMarkup } from './markdown';
 import { isAdapted, isFromBank, isFromTeacher, isFromTemplate } from './origin';
@@ -18,6 +18,8 @@ export type PoolEntry = {
     question: Question;
     /** The text that the question tests. Entries on one idea or passage share it. */
     sourceText: string;
+    /** The glossary term that the question is about. */
+    term?: string;
     /** The reading that must come first, if the lesson has not taught `sourceText`. */
     prerequisite?: ReadingStep;
     /** Whether it is on the concept at large, and so a last resort. */
@@ -57,13 +59,23 @@ export const createRepeatCheck = (steps: Step[]) => {
         ledger.hasAsked(question) || signatures.has(getSignature(question));
 };
 
+/** A teacher's question has no explanation to compare, so its key is looked up in `question`. */
+export const testsSameFact = (step: Step, question: Question) =>
+    getFactKey(question) === getFactKey(step) ||
+    (isQuestion(step) &&
+        !lacksKey(step) &&
+        step.interaction_type !== 'true_false' &&
+        mentions(`${question.question} ${describeKey(question)}`, describeKey(step)));
+
 const createSortingQuestion = (concept: Concept) =>
     questionStep(concept, {
         type: 'drag_drop',
-        ask: `Which of these fit the topic “${concept.name}”? Sort them.`,
+        ask: `Which of these are examples of ${inSentence(concept.name)}? Sort them.`,
         zones: {
-            'Fits the topic': concept.examples.slice(0, 3).map(capitalised),
-            'Does not fit': concept.non_examples.slice(0, 3).map(capitalised),
+            [concept.name]: concept.examples.slice(0, 3).map(capitalised),
+            [`Not ${inSentence(concept.name)}`]: concept.non_examples
+                .slice(0, 3)
+                .map(capitalised),
         },
         difficulty: 'medium',
         levels: [],

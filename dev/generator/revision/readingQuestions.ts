@@ -1,21 +1,11 @@
 import type { Question, Step } from '@/types/questions/step';
 import { findGlossaryEntry } from '../bank/glossary';
 import { isEveryday } from '../source/english/familiar';
-import { isPlural, taggerFor, type Tagger, type Word } from '../source/english/words';
+import { taggerFor, type Tagger, type Word } from '../source/english/words';
 import { GAP } from '../source/facts/fact';
-import { isInstruction } from '../source/passages/instructions';
-import { leansBack } from '../source/passages/lines';
-import {
-    capitalised,
-    distinctBy,
-    isSmallWord,
-    sharedStems,
-    withStop,
-    wordCount,
-} from '../source/text';
-import { mixed } from '../steps/questions';
+import { isSelfContained } from '../source/facts/statements';
+import { isSmallWord, sharedStems, withStop, wordCount } from '../source/text';
 import { ranked, wordsOf } from '../words';
-import { createChoiceFields } from './answerFields';
 import { getQuotedText, listSentences, stripMarkup } from './markdown';
 import { isFromTeacher } from './origin';
 import type { PoolEntry } from './questionPool';
@@ -25,7 +15,8 @@ import type { PoolEntry } from './questionPool';
 
 const SENTENCE_WORDS = { min: 4, max: 36 };
 const MAX_QUESTIONS = 6;
-const MAX_OTHER_STATEMENTS = 20;
+/** A pronoun this early refers to something outside its sentence. */
+const EARLY_PRONOUN = /^(?:\S+ ){0,4}(?:it|they|one)\b/i;
 const VAGUE_NOUN =
     /^(?:thing|example|kind|type|part|number|lot|time|people|way|student|lesson|slide|page|something|everyone|everything)s?$/;
 
@@ -35,8 +26,9 @@ const listStatements = (markdown: string) =>
         .map(({ text }) => withStop(stripMarkup(text)))
         .filter(
             (text) =>
-                /^\p{Lu}[^?_=|]*[\p{L}\d)”]\.$/u.test(text) &&
-                !isInstruction(text) &&
+                /^\p{Lu}[^?_=|:.]*[\p{L}\d)”]\.$/u.test(text) &&
+                isSelfContained(text) &&
+                !EARLY_PRONOUN.test(text) &&
                 wordCount(text) >= SENTENCE_WORDS.min &&
                 wordCount(text) <= SENTENCE_WORDS.max
         );
@@ -53,21 +45,18 @@ const isComplete = (words: Word[]) =>
 const listNouns = (sentence: string, tag: Tagger) =>
     tag(sentence).filter(
         ({ word, pos }, index, words) =>
+            index > 0 &&
             pos === 'NOUN' &&
             words[index + 1]?.pos !== 'NOUN' &&
             /^[a-z]{4,}$/.test(word) &&
             !VAGUE_NOUN.test(word)
     );
 
-/** For each statement of `reading`, a question on its most telling noun. `otherTexts` supply more wrong ones. */
-export const listReadingEntries = (reading: Step, otherTexts: string[]): PoolEntry[] => {
+/** For each statement of `reading` that stands alone, a blank on its most telling noun. */
+export const listReadingEntries = (reading: Step): PoolEntry[] => {
     const readingText = getQuotedText(reading) || reading.content;
     const statements = listStatements(readingText);
-    const allStatements = [
-        ...statements,
-        ...otherTexts.flatMap(listStatements).slice(0, MAX_OTHER_STATEMENTS),
-    ];
-    const tag = taggerFor(allStatements);
+    const tag = taggerFor(statements);
     const readingWords = wordsOf(readingText);
     const isSubjectWord = (noun: string) =>
         isFromTeacher(reading) ||
@@ -77,10 +66,6 @@ export const listReadingEntries = (reading: Step, otherTexts: string[]): PoolEnt
         2 * Number(!isEveryday(noun)) +
         2 * Number(isSubjectWord(noun)) +
         readingWords.filter((word) => word === wordsOf(noun)[0]).length;
-    const nouns = ranked(
-        allStatements.flatMap((text) => listNouns(text, tag).map(({ word }) => word)),
-        scoreNoun
-    );
 
     const createQuestion = (statement: string): Question[] => {
         const [key] = ranked(
@@ -94,17 +79,8 @@ export const listReadingEntries = (reading: Step, otherTexts: string[]): PoolEnt
             ({ word }) => scoreNoun(word)
         );
         if (!key || !isSubjectWord(key.word) || !isComplete(tag(statement))) return [];
-        const wrong = distinctBy(
-            nouns.filter(
-                (noun) =>
-                    isPlural(noun) === isPlural(key.word) &&
-                    sharedStems(noun, statement) === 0
-            ),
-            (noun) => noun.slice(0, 5)
-        ).slice(0, 3);
-        const options = [key.word, ...wrong].map(capitalised);
         const sentence = statement.slice(0, key.start) + GAP + statement.slice(key.end);
-        const question = mixed({
+        const question: Question = {
             step_type: 'practice',
             content: '',
             question: `The reading says: ${sentence}`,
@@ -112,16 +88,12 @@ export const listReadingEntries = (reading: Step, otherTexts: string[]): PoolEnt
             hint: 'Go back one step and find this sentence.',
             explanation: `The reading says: “${statement}”`,
             source_reference: reading.source_reference,
-            ...(wrong.length > 1
-                ? createChoiceFields(options, options[0]!)
-                : { interaction_type: 'fill_blank', blank_answers: [key.word] }),
-        });
+            interaction_type: 'fill_blank',
+            blank_answers: [key.word],
+        };
         return [question];
     };
-    return ranked(
-        statements,
-        (text) => -Number(leansBack(text)) - Number(/\byour?\b/i.test(text))
-    )
+    return statements
         .slice(0, MAX_QUESTIONS)
         .flatMap(createQuestion)
         .map((question) => ({ question, sourceText: reading.content, isFallback: true }));

@@ -1,13 +1,16 @@
 import { loosely } from '@/backend/questions/texts';
 import type { Question } from '@/types/questions/step';
 import { allConcepts, areNeighbours, findConcept } from '../../bank/concepts';
+import { addSuffixS } from '../../bank/inflections';
 import { capitalised, distinctBy, sharedStems, wordCount } from '../../source/text';
+import { isFromGlossary } from '../../steps/keyWords';
 import { ranked } from '../../words';
 import { describeKey, listItems } from '../answerFields';
 import { listSpareOptions } from '../bankVariants';
 import type { EditContext } from '../context';
+import { listPeers } from '../glossaryPeers';
 import { isFromBank } from '../origin';
-import { listPassageTerms } from './definitions';
+import { listTestedEntries, readDefinitions } from '../termPairs';
 
 const listNearbyNumbers = (key: string) => {
     const [, digits, unit] = /^(\d{1,6})(%| [a-z]+)?$/i.exec(key) ?? [];
@@ -38,19 +41,25 @@ const listMaterialSiblings = (key: string, { pool }: EditContext) => {
     );
 };
 
-const DEFINITION_BLANK =
-    /^(?:\w+ )?_+ (?:is|are|means?) |(?:called|known as) (?:\w+ )?_+/;
+const NAMING_BLANK = /(?:called|known as) (?:\w+ )?_+/;
 
-/** For a material's blank on a definition: the lesson's other terms, in the same grammatical number. */
+/** For a question on a definition: the closest terms of the glossary, or their meanings. */
 const listOtherTerms = (question: Question, context: EditContext) => {
-    const isPlural = (term: string) => /[^su]s$/.test(term);
-    return (
-        DEFINITION_BLANK.test(question.question) && !isFromBank(question)
-            ? listPassageTerms(question, context)
-            : []
-    )
-        .map(({ term }) => term)
-        .filter((term) => isPlural(term) === isPlural(describeKey(question)));
+    const [definition] = isFromBank(question) ? [] : readDefinitions(question);
+    const [entry] =
+        definition ||
+        isFromGlossary(question) ||
+        (!isFromBank(question) && NAMING_BLANK.test(question.question))
+            ? listTestedEntries(question, context)
+            : [];
+    if (!entry) return [];
+    const key =
+        'blank_answers' in question ? question.blank_answers[0]! : describeKey(question);
+    const isPlural = loosely(key) === loosely(addSuffixS(entry.term));
+    return listPeers(entry, context.knownWords).map(({ term, means }) => {
+        if (key === definition?.[1]) return means;
+        return isPlural ? addSuffixS(term) : term;
+    });
 };
 
 const listOtherConcepts = (key: string, isCountable: boolean) => {

@@ -1,34 +1,47 @@
 import { shuffled } from '@/backend/common/shuffle';
 import { isQuestion } from '@/backend/questions/registry';
 import type { Question, Step } from '@/types/questions/step';
+import { listGlossaryEntries } from '../../bank/glossary';
 import { SCENARIOS } from '../../lessons/readingTemplates';
+import { isEveryday } from '../../source/english/familiar';
+import { anyOf } from '../../source/text';
 import { givesAway } from '../../steps/questions';
-import { paragraphs } from '../../words';
+import { mentions, paragraphs, wordsOf } from '../../words';
 import { describeKey, hasCards, listItems } from '../answerFields';
 import type { EditContext, EditResult } from '../context';
 import { convertQuestion } from '../convertQuestion';
-import { isFromBank } from '../origin';
+import { isFromBank, isFromTeacher } from '../origin';
+import { listTestedEntries, readDefinitions } from '../termPairs';
+import {
+    listQuotationEntries,
+    listRequestedEntries,
+    listWrittenEntries,
+} from '../writtenQuestions';
 import { addThinkingPrompt } from './additions';
 import { addDetail } from './details';
 import { CLUE_LABEL, shiftDifficulty, shiftLevel, swapByDifficulty } from './difficulty';
 import { listDistractors } from './distractors';
-import { weakenHint } from './help';
 import { addOption, improveOptions, replaceOptions } from './options';
-import { insertQuestion } from './questions';
+import { applyReplacement, canSwap, insertQuestion } from './questions';
 import { convertNaturally } from './questionTypes';
 import { applyAll, applyFirstStrategy } from './strategies';
+import { swapForApplication, swapForStretch } from './stretch';
 import { addChallenge } from './tasks';
 
 const MAX_ITEMS = 7;
 
+/** Typing the key is harder than picking it only if the key is a term to be learned. */
 const convertToRecall = (question: Question, context: EditContext) => {
     const converted =
         convertNaturally(question, context, 'fill_blank') ??
         convertQuestion(question, 'fill_blank');
+    if (!converted || givesAway(question.content, converted)) return undefined;
+    const isTerm =
+        readDefinitions(converted).length > 0 ||
+        !wordsOf(describeKey(converted)).every(isEveryday);
     const summary = 'Students now type the answer from memory.';
     return (
-        converted &&
-        !givesAway(question.content, converted) &&
+        (isTerm || isFromTeacher(question)) &&
         shiftDifficulty(
             { step: insertQuestion(question, { question: converted }), summary },
             1
@@ -36,24 +49,16 @@ const convertToRecall = (question: Question, context: EditContext) => {
     );
 };
 
-/** One more option or card does little alone, so a challenge goes with it. */
-const extendItems = (question: Question, context: EditContext) => {
+/** For a question that must stay. One more option or card does little alone, so a challenge goes with it. */
+const extendQuestion = (question: Question, context: EditContext) => {
     const hasSpare = hasCards(question) || listDistractors(question, context).length > 0;
-    const result =
-        hasSpare &&
-        listItems(question).length < MAX_ITEMS &&
-        addOption(question, context);
-    return (
-        result &&
-        'step' in result &&
-        shiftDifficulty(
-            applyAll(question, [
-                () => result,
-                (revised) => addChallenge(revised as Question),
-            ]),
-            1
-        )
-    );
+    return applyAll(question, [
+        () =>
+            hasSpare &&
+            listItems(question).length < MAX_ITEMS &&
+            addOption(question, context),
+        (revised) => addChallenge(revised as Question),
+    ]);
 };
 
 /** For a dilemma of the lesson templates: wrong choices that sound as sensible as the right one. */
@@ -78,75 +83,147 @@ const sharpenDecision = (question: Question) => {
     );
 };
 
-const JUSTIFICATION = 'Give two reasons, and an example of your own.';
+/** Adds the bank's harder round under the numbered steps of its activity. */
+const addHarderRound = (step: Step, { concept }: EditContext) => {
+    const parts = step.content.split('\n\n');
+    const listIndex = parts.findLastIndex((part) => /^\d+\. /.test(part));
+    const round = concept?.instructions?.harder;
+    const isActivity =
+        isFromBank(step) && step.step_type === 'practice' && listIndex >= 0;
+    if (!round || !isActivity || step.content.includes(round)) return undefined;
+    const content = paragraphs(
+        ...parts.toSpliced(listIndex + 1, 0, `**Harder round:** ${round}`)
+    );
+    return {
+        step: { ...step, content },
+        summary: 'Added a harder round to the activity.',
+    };
+};
 
-export const increaseDifficulty = (step: Step, context: EditContext): EditResult => {
-    const declined =
-        'This is as hard as I can make it. You can type a question or a sentence of your own.';
-    if (!isQuestion(step)) {
-        return applyFirstStrategy(
-            step,
-            [
-                () => shiftLevel(step, context, 1),
-                () =>
-                    applyAll(step, [
-                        () => !context.concept && addDetail(step, context),
-                        (revised) => addThinkingPrompt(revised, context),
-                    ]),
-            ],
-            declined
-        );
-    }
-    if (step.interaction_type === 'short_answer') {
-        const extended = {
+const listReadingStrategies = (step: Step, context: EditContext) => [
+    () => shiftLevel(step, context, 1),
+    () => addHarderRound(step, context),
+    () =>
+        applyAll(step, [
+            () => !context.concept && addDetail(step, context),
+            (revised) => addThinkingPrompt(revised, context),
+        ]),
+];
+
+/** Swaps in a written question that asks for analysis of two terms, a claim or a mistaken belief. */
+const swapForAnalysis = (step: Question, context: EditContext) => {
+    const entry = [
+        ...listWrittenEntries(context, context.keyTerms, []),
+        ...listQuotationEntries(context, [], 'hard'),
+    ].find(({ question }) => question.difficulty === 'hard');
+    return (
+        entry &&
+        canSwap(step, context) &&
+        applyReplacement(step, entry, 'a question that takes analysis')
+    );
+};
+
+const JUSTIFICATION =
+    'Give two reasons, and an example of your own. Then say how someone might disagree, and answer them.';
+
+const requireJustification = (step: Question) =>
+    !step.question.includes(JUSTIFICATION) &&
+    shiftDifficulty(
+        {
             step: { ...step, question: `${step.question} ${JUSTIFICATION}` },
-            summary: 'It now asks for two reasons and an example.',
-        };
-        return applyFirstStrategy(
-            step,
-            [
-                () => !context.keepsQuestion && shiftLevel(step, context, 1),
-                () => !isFromBank(step) && swapByDifficulty(step, context, 1, 'taught'),
-                () =>
-                    !step.question.includes(JUSTIFICATION) &&
-                    shiftDifficulty(extended, 1),
-            ],
-            declined
-        );
-    }
+            summary: 'It now asks for reasons, an example and a reply to an objection.',
+        },
+        1
+    );
+
+const listWrittenStrategies = (step: Question, context: EditContext) => {
+    const [requested] = listRequestedEntries(step, context);
+    return [
+        () => requested && requireJustification(insertQuestion(step, requested)),
+        () => !context.keepsQuestion && shiftLevel(step, context, 1),
+        () =>
+            !isFromBank(step) &&
+            step.difficulty !== 'hard' &&
+            swapForAnalysis(step, context),
+        () => requireJustification(step),
+    ];
+};
+
+/** The glossary terms that the question uses, then the key terms of the reading that it follows. */
+const listNearbyTerms = (
+    step: Question,
+    { taughtText, reading, keyTerms }: EditContext
+) => [
+    ...listGlossaryEntries(step.question, taughtText).filter(({ subject }) =>
+        keyTerms.some((term) => term.subject === subject)
+    ),
+    ...(reading ? keyTerms.filter(({ term }) => mentions(reading.content, term)) : []),
+];
+
+/** The same fact as a written question that also asks for a new case. */
+const askToApply = (step: Question, context: EditContext) => {
+    const written = convertNaturally(step, context, 'short_answer');
+    if (!written) return undefined;
+    const question = `${written.question} Then describe a real situation in which this matters, and say what would happen.`;
+    return shiftDifficulty(
+        {
+            step: insertQuestion(step, { question: { ...written, question } }),
+            summary:
+                'Students now explain and apply the idea in writing, which is not marked.',
+        },
+        1
+    );
+};
+
+const REASONING = anyOf(
+    'appl\\w+|analy\\w+|explain|reason\\w*|think\\w*|recall|memor\\w+'
+);
+
+const listMarkedStrategies = (step: Question, context: EditContext) => {
+    const asksForReasoning = REASONING.test(context.feedback);
     const withoutClue = paragraphs(
         ...step.content.split('\n\n').filter((part) => !part.startsWith(CLUE_LABEL))
     );
-    return applyFirstStrategy(
-        step,
-        [
-            () => ({
-                step: { ...step, content: withoutClue },
-                summary: 'Took the clue away.',
-            }),
-            // Another question would not be about the scene above it.
-            () =>
-                !step.characters?.some((name) => step.question.includes(name)) &&
-                swapByDifficulty(step, context, 1, 'same idea'),
-            () =>
-                !context.keepsQuestion &&
-                !hasCards(step) &&
-                !('blank_answers' in step) &&
-                convertToRecall(step, context),
-            () => extendItems(step, context),
-            () => !isFromBank(step) && hasCards(step) && convertToRecall(step, context),
-            () => sharpenDecision(step),
-            // The passages of a material can be on unrelated subjects, unlike the ideas of a concept.
-            () => isFromBank(step) && swapByDifficulty(step, context, 1, 'taught'),
-            () =>
-                applyAll(step, [
-                    () => addChallenge(step),
-                    (revised) => step.hint !== undefined && weakenHint(revised),
-                ]),
-        ],
-        declined
-    );
+    return [
+        () => ({
+            step: { ...step, content: withoutClue },
+            summary: 'Took the clue away.',
+        }),
+        () => sharpenDecision(step),
+        () => swapForStretch(step, context),
+        () =>
+            !isFromBank(step) &&
+            swapForApplication(step, context, listTestedEntries(step, context)),
+        () =>
+            !isFromBank(step) &&
+            !asksForReasoning &&
+            !context.keepsQuestion &&
+            !hasCards(step) &&
+            !('blank_answers' in step) &&
+            convertToRecall(step, context),
+        () => !canSwap(step, context) && extendQuestion(step, context),
+        () => asksForReasoning && !isFromBank(step) && askToApply(step, context),
+        () =>
+            !isFromBank(step) &&
+            step.difficulty !== 'hard' &&
+            swapForApplication(step, context, listNearbyTerms(step, context)),
+        () => swapByDifficulty(step, context, 1, 'same idea'),
+    ];
 };
+
+const listStrategies = (step: Step, context: EditContext) => {
+    if (!isQuestion(step)) return listReadingStrategies(step, context);
+    return step.interaction_type === 'short_answer'
+        ? listWrittenStrategies(step, context)
+        : listMarkedStrategies(step, context);
+};
+
+export const increaseDifficulty = (step: Step, context: EditContext): EditResult =>
+    applyFirstStrategy(
+        step,
+        listStrategies(step, context),
+        'This is as hard as I can make it. You can type a question or a sentence of your own.'
+    );
 
 /** Cards are all right answers, so only a harder question makes them harder. */
 export const hardenOptions = (step: Step, context: EditContext): EditResult =>

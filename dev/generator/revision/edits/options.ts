@@ -1,7 +1,7 @@
 import { isQuestion } from '@/backend/questions/registry';
 import type { Question, Step } from '@/types/questions/step';
-import { capitalised, sharedStems } from '../../source/text';
-import { keyWordsOf, listed, mentions, ranked, sharedWords } from '../../words';
+import { anyOf, capitalised } from '../../source/text';
+import { keyWordsOf, listed, mentions, sharedWords } from '../../words';
 import {
     createChoiceFields,
     createMatchingFields,
@@ -20,6 +20,12 @@ import { parsePair } from '../quiz/buildQuestion';
 import { findExactOption, findOption } from '../quiz/findOption';
 import { splitList } from '../quiz/parseQuiz';
 import { listDistractors } from './distractors';
+import { swapForStretch } from './stretch';
+import {
+    chooseRemovableItem,
+    listLetteredOptions,
+    rankWrongOptions,
+} from './weakOptions';
 
 export const NO_OPTIONS = {
     declined: 'This step has no options. You can ask me to make it multiple choice.',
@@ -35,29 +41,6 @@ export const setPairs = (question: Question, pairs: Pair[]): Question => ({
         ? createMatchingFields(pairs)
         : createSortingFields(pairs)),
 });
-
-/** The wrong options, the least plausible first. */
-const rankWrongOptions = ({
-    options,
-    correct_answer,
-    question,
-    hint,
-}: Question<'multiple_choice'>) =>
-    ranked(
-        options.filter((option) => option !== correct_answer),
-        (option) => -sharedStems(option, `${question} ${correct_answer} ${hint}`)
-    );
-
-/** The item whose removal loses least: the least plausible option, or one of the largest group. */
-const chooseRemovableItem = (question: Question) => {
-    if ('options' in question) return rankWrongOptions(question)[0];
-    const pairs = listPairs(question).toReversed();
-    const [largest] = ranked(
-        pairs,
-        ([, zone]) => pairs.filter(([, other]) => other === zone).length
-    );
-    return largest?.[0] ?? listItems(question).at(-1);
-};
 
 /** Sets the options, and drops the help that quotes or discusses a removed one. */
 export const replaceOptions = (
@@ -186,17 +169,35 @@ export const addOption = (
     };
 };
 
-/** Replaces the wrong option that `target` names or, without it, those that the last reading does not mention. */
+const PLAUSIBILITY = anyOf(
+    'believable|plausible|convincing|tempting|realistic|closer|subtle\\w*|obvious\\w*|hard\\w*|trick\\w*|easy'
+);
+
+/**
+ * Replaces the wrong options that `target` or the feedback names, or else the weakest. The bank's
+ * spares are no more tempting than its options, so a request for that gets a harder question.
+ */
 export const improveOptions = (
     step: Step,
     context: EditContext,
     target?: string
 ): EditResult => {
     if (!('options' in step)) return NO_OPTIONS;
+    const named = target
+        ? [findOption(step.options, target)]
+        : listLetteredOptions(step.options, context.feedback).filter(
+              (option) => option !== step.correct_answer
+          );
+    const harder =
+        named.length === 0 &&
+        isFromBank(step) &&
+        PLAUSIBILITY.test(context.feedback) &&
+        swapForStretch(step, context);
+    if (harder) return harder;
     const lastReading = context.earlierSteps.findLast((other) => !isQuestion(other));
     const weakOptions = rankWrongOptions(step).filter((option) =>
-        target
-            ? option === findOption(step.options, target)
+        named.length > 0
+            ? named.includes(option)
             : isFromBank(step) || !mentions(lastReading?.content ?? '', option)
     );
     const distractors = listDistractors(step, context).slice(0, weakOptions.length);

@@ -2,6 +2,7 @@ import { isJudged, isQuestion } from '@/backend/questions/registry';
 import type { Question, Step } from '@/types/questions/step';
 import { GAP } from '../../source/facts/fact';
 import { capitalised, hasStop } from '../../source/text';
+import { mixed } from '../../steps/questions';
 import { keyWordsOf, sharedWords } from '../../words';
 import { listItems } from '../answerFields';
 import type { EditResult } from '../context';
@@ -64,7 +65,9 @@ export const setQuestion = (step: Step, entry: QuizEntry): EditResult => {
     );
     if ('declined' in question) return question;
     return {
-        step: insertQuestion(step, { question }),
+        step: insertQuestion(step, {
+            question: 'correct_order' in question ? mixed(question) : question,
+        }),
         summary: `Used your ${TYPE_LABELS[question.interaction_type]} question.`,
     };
 };

@@ -1,34 +1,36 @@
 import { isJudged, isQuestion } from '@/backend/questions/registry';
 import { QUESTION_TYPES, type QuestionType } from '@/types/questions/registry';
 import type { Question, Step } from '@/types/questions/step';
-import { sharedStems } from '../../source/text';
-import { createKeyWordMatching, PAIR_COUNT } from '../../steps/keyWords';
 import { truthOf } from '../../steps/ledger';
 import { mixed } from '../../steps/questions';
-import { ranked } from '../../words';
-import { createSequenceFields, listItems } from '../answerFields';
+import { mentions, ranked } from '../../words';
+import { createSequenceFields, listItems, listPairs } from '../answerFields';
 import { findGap } from '../bankVariants';
 import type { EditContext, EditResult, Revision } from '../context';
 import { convertQuestion } from '../convertQuestion';
 import { TYPE_LABELS } from '../feedback/vocabulary';
-import { askGap, matchGaps, readGap, stateGap, type Gap } from '../gaps';
+import { askGap, askToExplainGap, readGap, stateGap, type Gap } from '../gaps';
 import { hasScripture, listSentences, removeSentences, stripMarkup } from '../markdown';
-import { isFromBank, isFromTeacher } from '../origin';
+import { askOpenly } from '../openForms';
+import { isFromTeacher } from '../origin';
+import { convertOwnItems } from '../ownItems';
 import { getFactKey } from '../questionPool';
-import { listPassageTerms } from './definitions';
+import { listRequestedEntries } from '../writtenQuestions';
 import { listDistractors } from './distractors';
-import { setOptionCount } from './options';
+import { setOptionCount, setPairs } from './options';
 import {
     applyReplacement,
-    createSourceCheck,
+    canSwap,
     insertQuestion,
-    listOpenReplacements,
     listRelatedReplacements,
     listReplacements,
     WRITE_YOUR_OWN,
 } from './questions';
+import { listTypedReplacements } from './typedReplacements';
 
 const MIN_SEQUENCE_LENGTH = 3;
+/** Asks to order the step's own items, whose order only the teacher knows. */
+const ORDERS_OWN_ITEMS = /\b(?:put|order|arrang|sequenc|rank)\w* (?:these|those|them)\b/i;
 
 /** For each type, the types that its questions convert to without reading awkwardly. */
 const NATURAL_CONVERSIONS: Record<QuestionType, QuestionType[]> = {
@@ -57,6 +59,15 @@ const NATURAL_CONVERSIONS: Record<QuestionType, QuestionType[]> = {
 const findStepGap = (step: Question, context: EditContext): Gap | undefined =>
     findGap(step, context) ?? readGap(step, listDistractors(step, context));
 
+/** A conversion asks about the first pair, so one that `feedback` names goes first. */
+const putNamedPairFirst = (step: Question, feedback: string) => {
+    const pairs = ranked(
+        listPairs(step),
+        (pair) => pair.filter((text) => mentions(feedback, text)).length
+    );
+    return pairs.length > 0 ? setPairs(step, pairs) : step;
+};
+
 /** The same question as another type, if that reads well. */
 export const convertNaturally = (
     step: Question,
@@ -67,25 +78,12 @@ export const convertNaturally = (
     const isNatural = NATURAL_CONVERSIONS[step.interaction_type].includes(type);
     return (
         (gap && askGap(step, gap, type)) ??
-        (isNatural ? convertQuestion(step, type) : undefined)
+        convertOwnItems(step, context, type) ??
+        (isNatural
+            ? convertQuestion(putNamedPairFirst(step, context.feedback), type)
+            : undefined) ??
+        (gap && type === 'short_answer' ? askToExplainGap(step, gap) : undefined)
     );
-};
-
-/** The main terms of the lesson's passages, each to be put with its meaning from the glossary. */
-const createTermMatching = (step: Step, context: EditContext, type: QuestionType) => {
-    const entries = listPassageTerms(step, context)
-        .filter(
-            ({ term }, index, all) =>
-                !all.slice(0, index).some((other) => sharedStems(other.term, term) > 0)
-        )
-        .slice(0, PAIR_COUNT.max);
-    if (
-        entries.length < PAIR_COUNT.min ||
-        !['matching_pairs', 'drag_drop'].includes(type)
-    )
-        return undefined;
-    const question = createKeyWordMatching(entries, step.concept ?? 'Key words');
-    return type === 'drag_drop' ? convertQuestion(question, type) : question;
 };
 
 /** Turns the numbered list of a reading into the cards, since it would show their order. */
@@ -125,56 +123,43 @@ export const setType = (
             step: insertQuestion(step, { question }),
             summary: `Turned it into ${description}.`,
         };
+    const [requested] = listRequestedEntries(step, context);
+    if (type === 'short_answer' && requested && !(isQuestion(step) && askOpenly(step)))
+        return applyReplacement(step, requested, `${description} in your words`);
 
-    const isOnSource = createSourceCheck(step, context);
-    const related = listRelatedReplacements(step, context);
-    const written =
-        type === 'short_answer'
-            ? listOpenReplacements(step, { ...context, concept: undefined })
-            : related.filter(({ question }) => question.interaction_type === type);
-    const sameFact = written.find(
+    const sameFact = listRelatedReplacements(step, context).find(
         ({ question, isFallback }) =>
-            !isFallback && getFactKey(question) === getFactKey(step)
+            question.interaction_type === type &&
+            !isFallback &&
+            getFactKey(question) === getFactKey(step)
     );
     const converted =
         isJudged(step) &&
-        convert(sameFact?.question ?? convertNaturally(step, context, type));
+        convert(
+            convertOwnItems(step, context, type) ??
+                sameFact?.question ??
+                convertNaturally(step, context, type)
+        );
     if (converted) return converted;
 
-    const taught = related.filter((entry) => !entry.prerequisite);
-    const neighbours = related.flatMap((entry) => {
-        const question = convertNaturally(entry.question, context, type);
-        return question && !context.isAsked(question) ? { ...entry, question } : [];
-    });
-    const gaps = [
-        ...(isJudged(step) ? [step] : []),
-        ...ranked(taught, (entry) => Number(isOnSource(entry))).map(
-            ({ question }) => question
-        ),
-    ].flatMap((question) => findStepGap(question, context) ?? []);
-    const replacements = [...written, ...neighbours];
-    const swap = (entry?: (typeof related)[number]) =>
-        entry &&
-        applyReplacement(
-            step,
-            entry,
-            `${description} on ${isOnSource(entry) ? 'the same idea' : 'this topic'}`
-        );
+    if (
+        type === 'sequencing' &&
+        isQuestion(step) &&
+        listItems(step).length > 0 &&
+        ORDERS_OWN_ITEMS.test(context.feedback)
+    )
+        return {
+            declined: `Tell me their order, as in “Put in order: ${listItems(step).join(', ')}”.`,
+        };
+
+    const [entry] = listTypedReplacements(step, context, type, (question) =>
+        convertNaturally(question, context, type)
+    );
+    const swapped =
+        entry && applyReplacement(step, entry, `${description} on this topic`);
     const forced = isQuestion(step) && convert(convertQuestion(step, type));
-    const [forcedNeighbour] = taught.flatMap((entry) => {
-        const question = convertQuestion(entry.question, type);
-        return question && !context.isAsked(question) ? { ...entry, question } : [];
-    });
     return (
-        (isFromTeacher(step) && (forced || swap(written[0]))) ||
-        swap(replacements.find((entry) => isOnSource(entry) && !entry.prerequisite)) ||
-        (!isFromBank(step) && convert(createTermMatching(step, context, type))) ||
-        convert(matchGaps(step, gaps, type)) ||
-        // The passages of a material can be on unrelated subjects, unlike the ideas of a concept.
-        (!isFromBank(step) && forced) ||
-        swap(replacements[0]) ||
-        forced ||
-        swap(forcedNeighbour) || {
+        (canSwap(step, context) ? swapped : forced || swapped) || {
             declined: `I cannot make ${description} from this step and be sure of its answer. ${WRITE_YOUR_OWN}`,
         }
     );

@@ -1,10 +1,9 @@
-import { isQuestion, lacksKey } from '@/backend/questions/registry';
+import { isQuestion } from '@/backend/questions/registry';
 import { stepWorth } from '@/backend/questions/steps';
 import type { Question, Step } from '@/types/questions/step';
 import { givesAway } from '../../steps/questions';
 import { subjectWords } from '../../topics/wishes';
-import { keyWordsOf, mentions, paragraphs, ranked, sharedWords } from '../../words';
-import { describeKey } from '../answerFields';
+import { keyWordsOf, paragraphs, ranked, sharedWords } from '../../words';
 import {
     getStepText,
     PREREQUISITE_LABEL,
@@ -15,37 +14,43 @@ import {
 } from '../context';
 import { TYPE_LABELS } from '../feedback/vocabulary';
 import { listOpenQuestions } from '../openQuestions';
-import { isFromBank, isFromTeacher } from '../origin';
+import { isFromBank, isFromTeacher, isFromTemplate } from '../origin';
 import { createRepeatCheck, getFactKey, type PoolEntry } from '../questionPool';
+import { rankReplacements } from '../rankReplacements';
+import { listStoryEntries } from '../storyQuestions';
+import { listSubjectBlanks } from '../subjectBlanks';
+import { parseSubjectRequest } from '../subjectRequest';
+import { listAskableTerms, listWiderEntries } from '../widerPool';
+import {
+    listQuotationEntries,
+    listRequestedEntries,
+    listWrittenEntries,
+} from '../writtenQuestions';
 import { removeTaskParagraphs } from './tasks';
+
+export { testsSameFact } from '../questionPool';
 
 export const WRITE_YOUR_OWN =
     'You can type your own, as in “What do bees make? a) Milk b) Honey* c) Silk”.';
 
-/** Whether the content is a topic line, which exists only for the current question. */
-const isQuestionSetup = (step: Step) =>
-    /^Topic: .*$/.test(removeTaskParagraphs(step.content));
+/** The content that was not written for the step's current question alone. */
+const getSharedContent = (step: Step) => {
+    if (!isQuestion(step)) return step.content;
+    const isTemplateDilemma = isFromTemplate(step) && 'options' in step;
+    const ownText = removeTaskParagraphs(step.content).split(PREREQUISITE_LABEL)[0]!;
+    return isTemplateDilemma ? '' : ownText.replace(/^Topic: .*$/m, '').trim();
+};
 
 /** Puts a question into a step, keeping the step's reading, cast and any XP that the teacher set. */
 export const insertQuestion = (
     step: Step,
     { question, prerequisite }: Omit<PoolEntry, 'sourceText'>
 ): Question => {
-    const isConversion = question.content === step.content;
-    const keptContent = isQuestion(step)
-        ? removeTaskParagraphs(step.content)
-        : step.content;
-    const reading = isQuestionSetup(step)
-        ? ''
-        : keptContent.split(PREREQUISITE_LABEL)[0]!.trim();
+    const isConversion = question.content === step.content && !prerequisite;
     const hasDefaultXp = stepWorth(step) === stepWorth({ ...step, xp_value: undefined });
-    const content = prerequisite
-        ? paragraphs(
-              reading,
-              PREREQUISITE_LABEL,
-              prerequisite.content.replace(/^#+ .*\n+/, '')
-          )
-        : reading || question.content;
+    const lead = prerequisite
+        ? paragraphs(PREREQUISITE_LABEL, prerequisite.content.replace(/^#+ .*\n+/, ''))
+        : isQuestion(step) && question.content;
     return {
         ...question,
         step_type:
@@ -54,7 +59,9 @@ export const insertQuestion = (
                 question.interaction_type === 'short_answer')
                 ? step.step_type
                 : question.step_type,
-        content: isConversion && !prerequisite ? keptContent : content,
+        content: isConversion
+            ? removeTaskParagraphs(step.content)
+            : paragraphs(getSharedContent(step), lead),
         concept: question.concept ?? step.concept,
         deep_dive: step.deep_dive,
         characters: step.characters,
@@ -162,62 +169,46 @@ export const applyReplacement = (
     };
 };
 
-/** A teacher's question has no explanation to compare, so its key is looked up in `question`. */
-export const testsSameFact = (step: Step, question: Question) =>
-    getFactKey(question) === getFactKey(step) ||
-    (isQuestion(step) &&
-        !lacksKey(step) &&
-        step.interaction_type !== 'true_false' &&
-        mentions(`${question.question} ${describeKey(question)}`, describeKey(step)));
-
 export const swapQuestion = (
     step: Step,
     context: EditContext,
     topic?: string
 ): EditResult => {
-    const words = subjectWords(topic ?? '');
-    const countMatches = (text: string) => sharedWords(words, keyWordsOf(text));
-    const scoreTopic = ({ question }: PoolEntry) =>
-        2 * countMatches(`${question.question} ${describeKey(question)}`) +
-        countMatches(`${question.explanation} ${question.concept}`);
-    const testedFacts = [...context.earlierSteps, ...context.laterSteps].map(getFactKey);
-    const replacements = ranked(
-        listReplacements(step, context),
-        ({ question, prerequisite }) =>
-            4 * Number(!testsSameFact(step, question)) +
-            2 * Number(!testedFacts.includes(getFactKey(question))) +
-            Number(!prerequisite)
-    );
-    const openReplacements = listOpenReplacements(step, context);
-    const untargeted =
-        step.interaction_type === 'short_answer'
-            ? openReplacements
-            : [...replacements, ...(isQuestion(step) ? [] : openReplacements)];
-    const [entry] =
-        words.size > 0
-            ? [
-                  ...(step.interaction_type === 'short_answer'
-                      ? listOpenReplacements(step, {
-                            ...context,
-                            topic: topic!,
-                            concept: undefined,
-                        })
-                      : []),
-                  ...ranked(
-                      replacements.filter((other) => scoreTopic(other) >= words.size),
-                      scoreTopic
-                  ),
-              ]
-            : untargeted;
-    return entry
-        ? applyReplacement(
-              step,
-              entry,
-              `a new ${TYPE_LABELS[entry.question.interaction_type]} question`
-          )
-        : {
-              declined: `I have no other question on ${topic ? `“${topic}”` : 'what the lesson has taught so far'}. ${WRITE_YOUR_OWN}`,
-          };
+    const request = parseSubjectRequest(step, context, topic);
+    const subjects = [...request.required, ...request.suggested];
+    const isUnasked = ({ question }: PoolEntry) => !context.isAsked(question);
+    const marked = [
+        ...listReplacements(step, context),
+        ...[
+            ...listWiderEntries(step, context, subjects),
+            ...listSubjectBlanks(context, request.required),
+        ].filter(isUnasked),
+    ];
+    const written = [
+        ...listQuotationEntries(context, subjects, 'medium'),
+        ...listWrittenEntries(
+            context,
+            listAskableTerms(step, context, subjects),
+            marked
+        ).filter(({ isFallback }) => !isFallback || request.required.length > 0),
+    ];
+    const [entry] = [
+        ...[
+            ...listRequestedEntries(step, context),
+            ...listStoryEntries(step, context, request.required),
+        ].filter(isUnasked),
+        ...rankReplacements([...marked, ...written], step, context, request),
+    ];
+    if (entry)
+        return applyReplacement(
+            step,
+            entry,
+            `a new ${TYPE_LABELS[entry.question.interaction_type]} question`
+        );
+    const subject =
+        request.required.map((text) => `“${text}”`).join(' or ') ||
+        'what the lesson has taught so far';
+    return { declined: `I have no other question on ${subject}. ${WRITE_YOUR_OWN}` };
 };
 
 /** A further question, for a step of its own after `step`. */
@@ -225,15 +216,11 @@ export const createFollowUp = (step: Step, context: EditContext, topic?: string)
     const template = { ...step, content: '', deep_dive: undefined };
     const isAsked = (question: Question) =>
         context.isAsked(question) || createRepeatCheck([step])(question);
-    const onTopic = swapQuestion(template, { ...context, isAsked }, topic);
-    return 'step' in onTopic ||
-        !mentions(paragraphs(getStepText(step), context.topic), topic ?? '')
-        ? onTopic
-        : swapQuestion(template, { ...context, isAsked });
+    return swapQuestion(template, { ...context, isAsked }, topic);
 };
 
 export const removeQuestion = (step: Step): EditResult => {
-    if (!isQuestion(step) || !step.content || isQuestionSetup(step)) {
+    if (!isQuestion(step) || !getSharedContent(step)) {
         return { declined: 'To remove a whole step, open the lesson’s editor.' };
     }
     return {

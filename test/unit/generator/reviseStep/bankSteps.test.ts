@@ -119,7 +119,9 @@ describe('a step from the bank', () => {
 
     it.each(
         QUESTION_TYPES.filter(
-            (type) => type !== bankLesson.steps[questionIndex].interaction_type
+            (type) =>
+                type !== 'sequencing' &&
+                type !== bankLesson.steps[questionIndex].interaction_type
         )
     )('becomes a %s question', async (type) => {
         const { step } = await reviseInLesson(

@@ -18,7 +18,7 @@ it('adds an example of only the word that the feedback names', async () => {
 
 it('makes a question harder by asking for a word in use', async () => {
     expect(await revise(choiceIndex, 'make it harder')).toMatchObject({
-        interaction_type: 'fill_blank',
+        interaction_type: 'multiple_choice',
         difficulty: 'hard',
     });
 });

@@ -1,0 +1,82 @@
+import { isJudged } from '@/backend/questions/registry';
+import type { QuestionType } from '@/types/questions/registry';
+import type { Question, Step } from '@/types/questions/step';
+import { isFromGlossary } from '../../steps/keyWords';
+import { subjectWords } from '../../topics/wishes';
+import { keyWordsOf, mentions, ranked, sharedWords } from '../../words';
+import { describeKey, hasCards, listItems } from '../answerFields';
+import type { EditContext } from '../context';
+import { isFromBank } from '../origin';
+import { findNamedZones } from '../ownItems';
+import type { PoolEntry } from '../questionPool';
+import { measureCoverage, parseSubjectRequest } from '../subjectRequest';
+import { listTermQuestions } from '../widerPool';
+import { listWrittenEntries } from '../writtenQuestions';
+import { canSwap, createSourceCheck, listRelatedReplacements } from './questions';
+
+const MIN_SHARED_WORDS = 2;
+
+/** Other questions of `type`, as written or converted, the closest to the step first. */
+export const listTypedReplacements = (
+    step: Step,
+    context: EditContext,
+    type: QuestionType,
+    convertQuestion: (question: Question) => Question | undefined
+) => {
+    const related = [
+        ...listRelatedReplacements(step, context),
+        ...(canSwap(step, context) ? listTermQuestions(step, context) : []),
+    ];
+    const converted = related.flatMap((entry) => {
+        const isWordBank = type === 'drag_drop' && 'blank_answers' in entry.question;
+        const question = !isWordBank && convertQuestion(entry.question);
+        return question ? { ...entry, question } : [];
+    });
+    const entries = [
+        ...related.filter(({ question }) => question.interaction_type === type),
+        ...(type === 'short_answer'
+            ? listWrittenEntries(context, context.keyTerms, related)
+            : []),
+        ...converted,
+    ].filter(({ question }) => !context.isAsked(question));
+    const isOnSource = createSourceCheck(step, context);
+    const { suggested } = parseSubjectRequest(step, context);
+    const stepWords = subjectWords(
+        isJudged(step)
+            ? `${step.question} ${listItems(step).join(' ')} ${describeKey(step)}`
+            : `${context.topic} ${context.lessonTitle}`
+    );
+    const countSharedWords = ({ question }: PoolEntry) =>
+        sharedWords(
+            stepWords,
+            keyWordsOf(
+                hasCards(question)
+                    ? describeKey(question)
+                    : `${question.question} ${describeKey(question)}`
+            )
+        );
+    // The passages of a material can be on unrelated subjects, unlike the ideas of a concept.
+    const isOnSubject = (entry: PoolEntry) =>
+        !isJudged(step) ||
+        isFromBank(entry.question) ||
+        isOnSource(entry) ||
+        countSharedWords(entry) >= MIN_SHARED_WORDS;
+    const namedZones = (type === 'drag_drop' && findNamedZones(context.feedback)) || [];
+    return ranked(
+        entries
+            .filter(isOnSubject)
+            .filter(({ question }) =>
+                namedZones.every((zone) => mentions(describeKey(question), zone))
+            ),
+        (entry) =>
+            4 * Number(isOnSource(entry)) +
+            2 *
+                suggested.filter((subject) => measureCoverage(entry, subject) > 0)
+                    .length +
+            Math.min(countSharedWords(entry), 3) -
+            5 * Number(entry.isFallback === true) -
+            3 * Number(entry.prerequisite !== undefined) -
+            2 * Number(isFromGlossary(entry.question)) -
+            Number(converted.includes(entry))
+    );
+};

@@ -1,0 +1,112 @@
+import type { Step } from '@/types/questions/step';
+import { findConcept } from '../bank/concepts';
+import { findGlossaryEntry, listGlossaryEntries } from '../bank/glossary';
+import { sharedStems } from '../source/text';
+import { conceptsSpelledOut } from '../topics/wishes';
+import type { EditContext } from './context';
+import { listMatchingEntries, listTermEntries } from './keyWordEntries';
+import { listBoldTerms } from './markdown';
+import { isFromBank } from './origin';
+import { createTermMatching } from './ownItems';
+import {
+    createStepLedger,
+    listBankEntries,
+    listPassageEntries,
+    type PoolEntry,
+} from './questionPool';
+import { listStretchEntries } from './stretchQuestions';
+import { listMaterialDefinitions } from './termPairs';
+
+// Questions beyond `context.pool`. They are built only when the teacher asks for another one.
+
+/** The glossary's entries for the terms of `subjects`, then for the lesson's key terms. */
+export const listAskableTerms = (
+    step: Step,
+    context: EditContext,
+    subjects: string[]
+) => [
+    ...new Set([
+        ...listGlossaryEntries(subjects.join(', '), context.taughtText).filter(
+            ({ subject }) => subject !== 'general'
+        ),
+        ...(isFromBank(step) ? [] : context.keyTerms),
+    ]),
+];
+
+const listGlossaryQuestions = (step: Step, context: EditContext, subjects: string[]) => {
+    const terms = listAskableTerms(step, context, subjects);
+    return [
+        ...terms.flatMap((term) => listTermEntries(term, context)),
+        ...listMatchingEntries(terms, context.topic),
+    ];
+};
+
+/** The other concepts that the lesson asks about, or that `subjects` name in a lesson on AI. */
+const listOtherConcepts = (
+    { concept, earlierSteps, laterSteps }: EditContext,
+    subjects: string[]
+) => {
+    if (!concept) return [];
+    const inLesson = [...earlierSteps, ...laterSteps]
+        .filter(isFromBank)
+        .flatMap((step) => findConcept(step.concept) ?? []);
+    return [
+        ...new Set([...conceptsSpelledOut(subjects.join(', '), true), ...inLesson]),
+    ].filter(({ id }) => id !== concept.id);
+};
+
+export const listWiderEntries = (
+    step: Step,
+    context: EditContext,
+    subjects: string[]
+) => [
+    ...listStretchEntries(context),
+    ...listGlossaryQuestions(step, context, subjects),
+    ...listOtherConcepts(context, subjects).flatMap((concept) =>
+        listBankEntries(concept, context.level, context.taughtSteps)
+    ),
+    ...listPassageEntries(context.passages, context.taughtSteps).filter(
+        ({ prerequisite }) => prerequisite
+    ),
+];
+
+/** For each passage that the lesson has shown, a matching question on the terms that it describes. */
+const listDescriptionMatchings = ({ passages, earlierSteps, topic }: EditContext) => {
+    const ledger = createStepLedger(earlierSteps);
+    return passages
+        .filter(({ markdown }) => ledger.hasShown(markdown))
+        .flatMap((passage): PoolEntry[] => {
+            const pairs = listMaterialDefinitions([passage]).filter(
+                ([term, meaning]) => sharedStems(term, meaning) === 0
+            );
+            const base: Step = {
+                step_type: 'practice',
+                content: '',
+                concept: topic,
+                source_reference: passage.reference,
+            };
+            const question = createTermMatching(base, pairs, 'matching_pairs');
+            return question ? [{ question, sourceText: passage.text }] : [];
+        });
+};
+
+/** The glossary's entries for the bold terms of the bank's readings, the latest first. */
+const listBankTerms = ({ taughtSteps, taughtText }: EditContext) =>
+    taughtSteps
+        .filter(isFromBank)
+        .flatMap(({ content }) => listBoldTerms(content))
+        .reverse()
+        .flatMap((term) => findGlossaryEntry(term, taughtText) ?? [])
+        .filter(({ subject }) => subject === 'computing-and-ai');
+
+/** Questions on the terms that the lesson has taught. */
+export const listTermQuestions = (step: Step, context: EditContext) =>
+    isFromBank(step)
+        ? listMatchingEntries(listBankTerms(context), context.topic).map((entry) => ({
+              ...entry,
+              isFallback: true,
+          }))
+        : [
+              ...listDescriptionMatchings(context),
+              ...listGlossaryQuestions(step, context, []),
+          ];
