@@ -118,6 +118,12 @@ let senseIndex: Map<string, GlossaryEntry[]> | undefined;
 
 const getSenses = (key: string) => (senseIndex ??= buildIndex()).get(key) ?? [];
 
+/** The entries for those of the distractors of `entry` that the glossary has in its subject. */
+export const listDistractorEntries = ({ distractors, subject }: GlossaryEntry) =>
+    distractors.flatMap((term) =>
+        getSenses(createKey(term)).filter((sense) => sense.subject === subject)
+    );
+
 /** In running text an acronym needs its capitals: "led" is not "LED". */
 const matchesCase = ({ term }: GlossaryEntry, matchedText: string) =>
     !ACRONYM.test(term) || /^\p{Lu}{2}/u.test(matchedText);

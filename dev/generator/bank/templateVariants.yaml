@@ -204,8 +204,8 @@ texts:
       short: How should {name1} use her work?
     - text: Quote a little of it, and say who wrote it
       plain: Use a bit, and say who wrote it
-    - text: Copy it exactly, and mention no name
-      plain: Copy it all, with no name
+    - text: Use it, and give her name if anyone asks
+      plain: Say whose it is if someone asks
     - text: Get a pencil and a sheet of paper, and tear the paper into four cards.
       plain: Get a pencil and paper. Tear the paper into four cards.
       long: >-

@@ -67,7 +67,7 @@ export const listTaughtPools = (
         ...handouts.flatMap((handout) =>
             listMaterialQuestions(handout, plan, taught.hasShown)
         ),
-        ...listKeyWordQuestions(lessons, handouts, plan),
+        ...listKeyWordQuestions(lessons, plan),
     ];
     const told = concepts
         .filter(({ story }) => story.scenes.every(({ text }) => taught.hasShown(text)))

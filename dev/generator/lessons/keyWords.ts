@@ -1,6 +1,5 @@
 import type { CourseBrief } from '@/backend/services/generator';
 import type { Question, Step } from '@/types/questions/step';
-import type { GlossaryEntry } from '../bank/glossary';
 import type { Level } from '../bank/schema';
 import { isWithin } from '../source/text';
 import {
@@ -8,14 +7,13 @@ import {
     createKeyWordMatching,
     createKeyWordQuestions,
     createKeyWordsStep,
-    FORM_INDEX,
     formatKeyWord,
     PAIR_COUNT,
     readKeyWords,
 } from '../steps/keyWords';
 import { givesAway } from '../steps/questions';
 import type { Extract, Handout } from '../topics/handouts';
-import { listKeyEntries, listRivalEntries } from '../topics/keyEntries';
+import { listKeyEntries } from '../topics/keyEntries';
 import { ranked } from '../words';
 import { interleave } from './merging';
 import type { Plan } from './plan';
@@ -31,17 +29,6 @@ const listAskedTerms = (question: Question) => {
         ? [question.correct_answer]
         : [];
 };
-
-/** The source of wrong options: `entries` themselves, and the handouts' other terms if they are few. */
-const listRivals = (entries: GlossaryEntry[], handouts: Handout[]) =>
-    entries.length >= PAIR_COUNT.min
-        ? entries
-        : [
-              ...new Set([
-                  ...entries,
-                  ...handouts.flatMap((handout) => listRivalEntries(entries, handout)),
-              ]),
-          ];
 
 type KeyWordSource = {
     handout: Handout;
@@ -78,11 +65,7 @@ export const teachKeyWords = (
             : [];
     // In reverse order, so that a term is asked twice only after every term has been asked once.
     const recalled = createKeyWordQuestions(unasked.toReversed(), title, {
-        rivals: listRivals(entries, [handout]),
         optionCount: OPTION_COUNT[level],
-        // Among terms that were not taught, the taught one would stand out.
-        firstFormIndex:
-            entries.length >= PAIR_COUNT.min ? FORM_INDEX.term : FORM_INDEX.meaning,
         isUsable,
     });
     const closing = interleave(createAppliedQuestions(entries, title), recalled)
@@ -98,7 +81,6 @@ export const teachKeyWords = (
 /** For each key word that `lessons` teach, a question on its example and a new one on its meaning. */
 export const listKeyWordQuestions = (
     lessons: CourseBrief['existing'],
-    handouts: Handout[],
     { level, ledger }: Plan
 ) =>
     lessons.flatMap(({ title, steps }) =>
@@ -109,9 +91,7 @@ export const listKeyWordQuestions = (
             return [
                 ...createAppliedQuestions(entries, concept),
                 ...createKeyWordQuestions(entries, concept, {
-                    rivals: listRivals(entries, handouts),
                     optionCount: OPTION_COUNT[level],
-                    firstFormIndex: FORM_INDEX.meaning,
                     isUsable: (question) => !ledger.hasAsked(question),
                 }),
             ];

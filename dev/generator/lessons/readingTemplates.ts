@@ -124,7 +124,7 @@ export const SCENARIOS: Scenario[] = [
         principle: 'When you use someone else’s words or ideas, say whose they are.',
         subtle: [
             'Put her ideas in new words, so that no name is needed',
-            'Use it, and say whose it is if anyone asks',
+            'Use it, and thank “everyone who helped” at the bottom',
             'Quote a little of it, and label it “a student project”',
         ],
         decision: (topic) => ({
@@ -138,12 +138,12 @@ export const SCENARIOS: Scenario[] = [
             },
             others: [
                 {
-                    choice: 'Change a few words, and call it their own work',
+                    choice: 'Change a few words, so that it becomes their own',
                     outcome:
                         'They are praised for the one part that they cannot explain, and it feels awful.',
                 },
                 {
-                    choice: 'Copy it exactly, and mention no name',
+                    choice: 'Use it, and give her name if anyone asks',
                     outcome:
                         'Someone recognises it, and wonders whether any of the rest is theirs.',
                 },

@@ -1,20 +1,25 @@
 import type { Question, ReadingStep, Step } from '@/types/questions/step';
-import { matchGlossaryTerms, type GlossaryEntry } from '../bank/glossary';
+import {
+    listDistractorEntries,
+    matchGlossaryTerms,
+    type GlossaryEntry,
+} from '../bank/glossary';
 import type { BankQuestion } from '../bank/schema';
 import { withGap } from '../source/facts/fact';
 import { isExpandedIn } from '../source/facts/terms';
 import {
     capitalised,
     escapeMarkdown,
+    isWithin,
     sharedStems,
     stemsOf,
     wordCount,
 } from '../source/text';
-import { paragraphs, ranked } from '../words';
+import { paragraphs } from '../words';
 import { questionStep } from './questions';
 import { titled } from './readings';
 
-const GLOSSARY_REFERENCE = 'Rihla glossary';
+export const GLOSSARY_REFERENCE = 'Rihla glossary';
 
 export const PAIR_COUNT = { min: 3, max: 4 };
 const MAX_TYPED_WORDS = 2;
@@ -43,6 +48,12 @@ export const createKeyWordsStep = (
 export const isFromGlossary = (step: Step) =>
     step.source_reference?.startsWith(GLOSSARY_REFERENCE) ?? false;
 
+/** Feedback may have swapped the meaning for its plain version, or added to it. */
+const teachesEntry = (line: string, entry: GlossaryEntry) =>
+    [entry.means, entry.plain].some(
+        (means) => means && line.startsWith(formatKeyWord({ ...entry, means }))
+    );
+
 /** The entries that a "Words to know" step teaches, in its order. None for any other step. */
 export const readKeyWords = (step: Step) =>
     isFromGlossary(step)
@@ -50,8 +61,8 @@ export const readKeyWords = (step: Step) =>
               .split('\n')
               .flatMap(
                   (line) =>
-                      matchGlossaryTerms(line)[0]?.senses.find(
-                          (entry) => formatKeyWord(entry) === line
+                      matchGlossaryTerms(line)[0]?.senses.find((entry) =>
+                          teachesEntry(line, entry)
                       ) ?? []
               )
         : [];
@@ -63,7 +74,9 @@ const toStep = (concept: string, question: BankQuestion): Question => ({
 
 /** The meaning without the full name of an acronym, whose initials would give the term away. */
 const getClue = ({ term, means }: GlossaryEntry) =>
-    isExpandedIn(term, means) ? means.replace(/^.+?, (?=an? |the )/, '') : means;
+    /^\w?\p{Lu}{2,}$/u.test(term)
+        ? means.replace(/^(?!an? |the ).+?, (?=an? |the )/, '')
+        : means;
 
 const describeEntry = ({ term, means }: GlossaryEntry) =>
     `“${capitalised(term)}” means “${means}”.`;
@@ -85,14 +98,14 @@ export const createKeyWordMatching = (entries: GlossaryEntry[], concept: string)
         why: entries.map(describeEntry).join(' '),
     });
 
-const askForTerm = (entry: GlossaryEntry, others: GlossaryEntry[]): BankQuestion => ({
+const askForTerm = (entry: GlossaryEntry, wrongTerms: string[]): BankQuestion => ({
     type: 'multiple_choice',
     ask: `Which term means “${getClue(entry)}”?`,
     right: capitalised(entry.term),
-    wrong: others.map(({ term }) => capitalised(term)),
+    wrong: wrongTerms.map(capitalised),
     difficulty: 'easy',
     levels: [],
-    hint: `${describeEntry(others[0]!)} Rule that one out.`,
+    hint: `Think back to the words to know. You can rule out “${capitalised(wrongTerms[0]!)}”.`,
     why: explainEntry(entry),
 });
 
@@ -121,8 +134,6 @@ const askToType = (entry: GlossaryEntry): BankQuestion => ({
 const isTypable = ({ term }: GlossaryEntry) =>
     /^\p{L}\p{Ll}{2}[\p{L} -]+$/u.test(term) && wordCount(term) <= MAX_TYPED_WORDS;
 
-const isPerson = ({ means }: GlossaryEntry) => /^(?:someone|a person) /.test(means);
-
 /** Asks for the term in its example sentence, which takes more than recalling the list. */
 const askToApply = (entry: GlossaryEntry): BankQuestion[] => {
     const { example = '' } = entry;
@@ -143,48 +154,40 @@ const askToApply = (entry: GlossaryEntry): BankQuestion[] => {
     ];
 };
 
-/** Whether the meanings are too alike to tell the terms apart. */
-export const areConfusable = (a: GlossaryEntry, b: GlossaryEntry) =>
-    sharedStems(a.means, b.means) >
-    Math.min(
-        MAX_SHARED_STEMS,
-        ...[a, b].map(({ means }) => stemsOf(means).length * MAX_SHARED_STEM_RATIO)
-    );
+const HONORIFIC = /(?:Prophet Muhammad )?\(peace be upon him\)/g;
 
-/**
- * The ways to ask for the meaning of `entry`, with wrong options from `rivals`. None if that
- * meaning spells out the term.
- */
-const listForms = (
-    entry: GlossaryEntry,
-    rivals: GlossaryEntry[],
-    optionCount: number
-) => {
-    const { term } = entry;
-    const means = getClue(entry);
-    if (sharedStems(term, means) > 0 || isExpandedIn(term, means)) return [];
-    // Options of a similar length do not single out the key.
-    const others = ranked(
-        rivals.filter((other) => other.term !== term && !areConfusable(entry, other)),
-        (other) => -Math.abs(getClue(other).length - means.length)
-    ).slice(0, optionCount - 1);
-    // The only person among the options could be picked without knowing the word.
-    if (others.length < MIN_WRONG_OPTIONS || (isPerson(entry) && !others.some(isPerson)))
-        return isTypable(entry) ? [askToType(entry)] : [];
-    return [
-        askForTerm(entry, others),
-        isTypable(entry) ? askToType(entry) : askForTerm(entry, others),
-        askForMeaning(entry, others),
-    ];
+/** Whether the meanings are too alike to tell the terms apart. */
+export const areConfusable = (...entries: [GlossaryEntry, GlossaryEntry]) => {
+    const meanings = entries.map(({ means }) => means.replace(HONORIFIC, ''));
+    return (
+        sharedStems(meanings[0]!, meanings[1]!) >
+        Math.min(
+            MAX_SHARED_STEMS,
+            ...meanings.map((means) => stemsOf(means).length * MAX_SHARED_STEM_RATIO)
+        )
+    );
 };
 
-/** The index of each form in the result of `listForms`. */
-export const FORM_INDEX = { term: 0, meaning: 2 };
+/** The ways to ask for the meaning of `entry`. None if that meaning spells out the term. */
+const listForms = (entry: GlossaryEntry, optionCount: number) => {
+    const { term, distractors } = entry;
+    const means = getClue(entry);
+    if (sharedStems(term, means) > 0 || isExpandedIn(term, means)) return [];
+    const wrongTerms = distractors
+        .filter((other) => !isWithin(other, means))
+        .slice(0, optionCount - 1);
+    const wrongEntries = listDistractorEntries(entry)
+        .filter((other) => !isWithin(term, other.means))
+        .slice(0, optionCount - 1);
+    return [
+        wrongTerms.length >= MIN_WRONG_OPTIONS && askForTerm(entry, wrongTerms),
+        isTypable(entry) && askToType(entry),
+        wrongEntries.length >= MIN_WRONG_OPTIONS && askForMeaning(entry, wrongEntries),
+    ].filter((form) => form !== false);
+};
 
 type FormOptions = {
-    rivals: GlossaryEntry[];
     optionCount: number;
-    firstFormIndex: number;
     isUsable: (question: Question) => boolean;
 };
 
@@ -192,13 +195,11 @@ type FormOptions = {
 export const createKeyWordQuestions = (
     entries: GlossaryEntry[],
     concept: string,
-    { rivals, optionCount, firstFormIndex, isUsable }: FormOptions
+    { optionCount, isUsable }: FormOptions
 ) =>
     entries.flatMap((entry, index) => {
-        const forms = listForms(entry, rivals, optionCount).map((form) =>
-            toStep(concept, form)
-        );
-        const start = (firstFormIndex + index) % Math.max(forms.length, 1);
+        const forms = listForms(entry, optionCount).map((form) => toStep(concept, form));
+        const start = index % Math.max(forms.length, 1);
         return [...forms.slice(start), ...forms.slice(0, start)].find(isUsable) ?? [];
     });
 
@@ -208,8 +209,5 @@ export const createAppliedQuestions = (entries: GlossaryEntry[], concept: string
 
 export const createAllKeyWordQuestions = (entries: GlossaryEntry[], concept: string) =>
     entries
-        .flatMap((entry) => [
-            ...listForms(entry, entries, MAX_OPTION_COUNT),
-            ...askToApply(entry),
-        ])
+        .flatMap((entry) => [...listForms(entry, MAX_OPTION_COUNT), ...askToApply(entry)])
         .map((question) => toStep(concept, question));

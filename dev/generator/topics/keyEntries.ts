@@ -19,21 +19,9 @@ const MAX_TERSE_HANDOUT_LENGTH = 550;
 const MAX_OPENING_LENGTH = 'The '.length;
 /** A subject with a smaller share of the leading subject's terms is incidental. */
 const MIN_SUBJECT_SHARE = 0.5;
-const MAX_SAMPLE_LENGTH = 12_000;
 
-const listSubjectEntries = (text: string, contextText = text) =>
+const listSubjectEntries = (text: string, contextText: string) =>
     listGlossaryEntries(text, contextText).filter(({ subject }) => subject !== 'general');
-
-const handoutEntries = new WeakMap<Handout, GlossaryEntry[]>();
-
-/** The entries for the terms in the opening passages of `handout`. */
-const listHandoutEntries = (handout: Handout) => {
-    if (!handoutEntries.has(handout)) {
-        const text = handout.extracts.map((extract) => extract.text).join('\n');
-        handoutEntries.set(handout, listSubjectEntries(text.slice(0, MAX_SAMPLE_LENGTH)));
-    }
-    return handoutEntries.get(handout)!;
-};
 
 /** The glossary's entries for the terms that `extracts` are about, the most central first. */
 export const listKeyEntries = (extracts: Extract[], handout: Handout) => {
@@ -85,18 +73,5 @@ export const listKeyEntries = (extracts: Extract[], handout: Handout) => {
     return candidates.filter(
         (entry, index) =>
             !candidates.slice(0, index).some((other) => areConfusable(entry, other))
-    );
-};
-
-/** Other terms of the handout that can be wrong options for `entries`: same subject, other meaning. */
-export const listRivalEntries = (entries: GlossaryEntry[], handout: Handout) => {
-    const describeEntry = ({ term, means }: GlossaryEntry) => `${term} ${means}`;
-    return listHandoutEntries(handout).filter(
-        (rival) =>
-            !rival.isAmbiguous &&
-            entries.some(({ subject }) => subject === rival.subject) &&
-            entries.every(
-                (entry) => sharedStems(describeEntry(entry), describeEntry(rival)) === 0
-            )
     );
 };

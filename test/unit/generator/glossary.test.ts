@@ -5,6 +5,7 @@ import {
     listGlossaryEntries,
     readGlossaryFile,
 } from '@/dev/generator/bank/glossary';
+import { createAllKeyWordQuestions } from '@/dev/generator/steps/keyWords';
 
 const listTerms = (text: string) =>
     listGlossaryEntries(text, text).map(({ term }) => term);
@@ -27,6 +28,27 @@ describe.each(GLOSSARY_SUBJECTS)('%s.yaml', (subject) => {
         );
         expect(unresolvedEntries).toEqual([]);
     });
+});
+
+test('every subject term has three distractors, none of which names it', () => {
+    const invalidEntries = GLOSSARY_SUBJECTS.filter((subject) => subject !== 'general')
+        .flatMap((subject) => Object.entries(readGlossaryFile(subject)))
+        .filter(
+            ([term, { variants, distractors }]) =>
+                distractors.filter((other) => ![term, ...variants].includes(other))
+                    .length !== 3
+        );
+    expect(invalidEntries).toEqual([]);
+});
+
+test('a question on a term offers its distractors, not the other words of the list', () => {
+    const entries = ['seismometer', 'lithosphere', 'earthquake'].map((term) =>
+        findGlossaryEntry(term, '')!
+    );
+    const [question] = createAllKeyWordQuestions(entries, 'Earthquakes') as any[];
+    expect(question.options.map((option) => option.toLowerCase()).toSorted()).toEqual(
+        ['seismometer', ...entries[0].distractors].toSorted()
+    );
 });
 
 describe('findGlossaryEntry', () => {

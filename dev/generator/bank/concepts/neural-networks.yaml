@@ -500,7 +500,7 @@ ideas:
             - Makes millions of tiny changes
             - Finds how much each clue should count
         spare:
-          Decide what job it should do: People, before training
+          Decides what job it should do: People, before training
           Adjusts the weights after each mistake: The computer, in training
         plain: Do people or the computer do each job?
         clue: >-

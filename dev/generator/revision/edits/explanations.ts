@@ -11,6 +11,7 @@ import {
     stemsOf,
     withStop,
 } from '../../source/text';
+import { GLOSSARY_REFERENCE } from '../../steps/keyWords';
 import { inSentence, listed, mentions, paragraphs, ranked } from '../../words';
 import { describeKey, listItems, listPairs } from '../answerFields';
 import { findClue, findIdeaIndex } from '../bankVariants';
@@ -20,7 +21,7 @@ import { hasScripture, stripMarkup } from '../markdown';
 import { isFromBank, isFromTemplate } from '../origin';
 import { isShorter } from './cuts';
 import { listKeyEntries } from './definitions';
-import { addSource, GLOSSARY_SOURCE, isSubjectOf, listMainEntries } from './mainTerms';
+import { addSource, isSubjectOf, listMainEntries } from './mainTerms';
 import { simplifyWords } from './plainLanguage';
 import { listPlainPairs } from './plainMeanings';
 import { listTaughtSentences } from './relatedText';
@@ -238,7 +239,7 @@ export const lengthenExplanation = (
         ),
     };
     return {
-        step: fromGlossary.length > 0 ? addSource(step, GLOSSARY_SOURCE) : step,
+        step: fromGlossary.length > 0 ? addSource(step, GLOSSARY_REFERENCE) : step,
         summary: `${explanation ? 'Added to' : 'Wrote'} the explanation.`,
     };
 };

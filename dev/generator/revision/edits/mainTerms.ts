@@ -10,8 +10,6 @@ import { listAllSentences, listSentences } from '../markdown';
 import { TEACHER_REFERENCE } from '../origin';
 import { listKeyEntries } from './definitions';
 
-export const GLOSSARY_SOURCE = 'Rihla glossary';
-
 /** A term below this score is incidental to the text. */
 const MIN_MAIN_SCORE = 2;
 const MIN_AMBIGUOUS_EVIDENCE = 2;

@@ -5,6 +5,7 @@ import { escapeMarkdown, isWithin, sharedStems, wordCount } from '../../source/t
 import { quotation } from '../../steps/passages';
 import { BANK_REFERENCE } from '../../steps/questions';
 import { LEAST_WORTH } from '../../source/passages/worth';
+import { GLOSSARY_REFERENCE } from '../../steps/keyWords';
 import { mentions, paragraphs } from '../../words';
 import type { EditContext } from '../context';
 import { getComplaint, listNamedPhrases } from '../focus';
@@ -16,7 +17,6 @@ import {
     addSource,
     coversText,
     formatFullEntry,
-    GLOSSARY_SOURCE,
     listMainEntries,
     sortByPosition,
 } from './mainTerms';
@@ -112,7 +112,7 @@ const addBackgroundKnowledge = (step: Step, context: EditContext, passage: strin
     return addSource(
         { ...step, content },
         bankText !== '' && BANK_REFERENCE,
-        entries.length > 0 && GLOSSARY_SOURCE
+        entries.length > 0 && GLOSSARY_REFERENCE
     );
 };
 

@@ -8,6 +8,7 @@ import { hasHardWord } from '../../plain/readability';
 import { trimSentence } from '../../plain/trimSentence';
 import { capitalised, distinctBy, sharedStems } from '../../source/text';
 import { mixed } from '../../steps/questions';
+import { GLOSSARY_REFERENCE } from '../../steps/keyWords';
 import { mentions, paragraphs } from '../../words';
 import { createMatchingFields, describeKey, listPairs, type Pair } from '../answerFields';
 import { getStepText, type EditContext, type Revision } from '../context';
@@ -18,7 +19,6 @@ import {
     addSource,
     findDescribedEntry,
     formatPlainEntry,
-    GLOSSARY_SOURCE,
     getPlainMeaning,
 } from './mainTerms';
 
@@ -184,7 +184,7 @@ export const applyPlainMeanings = (question: Question, context: EditContext) => 
             : undefined;
     return (
         rewritten && {
-            step: addSource(rewritten, GLOSSARY_SOURCE),
+            step: addSource(rewritten, GLOSSARY_REFERENCE),
             summary: 'Used short, plain meanings from the glossary.',
         }
     );
@@ -214,7 +214,7 @@ export const askForOneFact = (
                           ...step,
                           content: paragraphs(step.content, formatPlainEntry(entry)),
                       },
-                      GLOSSARY_SOURCE
+                      GLOSSARY_REFERENCE
                   )
                 : step,
         summary: 'It now asks for one fact, with a sentence starter.',

@@ -5,6 +5,7 @@ import { hasHardWord, isEasySentence } from '../../plain/readability';
 import { trimSentence } from '../../plain/trimSentence';
 import { sentencesOf, sharedStems, withStop, wordCount } from '../../source/text';
 import { BANK_REFERENCE } from '../../steps/questions';
+import { GLOSSARY_REFERENCE } from '../../steps/keyWords';
 import { mentions, paragraphs, ranked } from '../../words';
 import type { EditContext, Revision } from '../context';
 import { getComplaint, listNamedPhrases } from '../focus';
@@ -15,7 +16,6 @@ import {
     addSource,
     coversText,
     formatPlainEntry,
-    GLOSSARY_SOURCE,
     listMainEntries,
     sortByPosition,
 } from './mainTerms';
@@ -161,7 +161,7 @@ export const retellPassage = (step: Step, context: EditContext): Revision | unde
         step: addSource(
             kept.length > 0 ? glossHardWords(retold, context).step : retold,
             bankText !== undefined && BANK_REFERENCE,
-            entries.length > 0 && GLOSSARY_SOURCE
+            entries.length > 0 && GLOSSARY_REFERENCE
         ),
         summary: `Explained what the passage is about in easy words. ${FULL_TEXT_NOTE}`,
     };

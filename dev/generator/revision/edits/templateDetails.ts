@@ -3,6 +3,7 @@ import { HANDOUT_LEAD } from '../../lessons/quoting';
 import { STORIES } from '../../lessons/readingTemplates';
 import { sentencesOf, sharedStems, wordCount } from '../../source/text';
 import { fillNameSlots } from '../../steps/cast';
+import { GLOSSARY_REFERENCE } from '../../steps/keyWords';
 import { mentions, paragraphs, ranked } from '../../words';
 import type { EditContext } from '../context';
 import { isSpecificWord } from '../focus';
@@ -11,7 +12,6 @@ import {
     addSource,
     formatFullEntry,
     formatPlainEntry,
-    GLOSSARY_SOURCE,
     listMainEntries,
 } from './mainTerms';
 import { isStandalone } from './relatedText';
@@ -118,6 +118,6 @@ export const addBackground = (step: Step, context: EditContext): Step => {
     );
     return addSource(
         { ...step, content },
-        entries.length > 0 ? GLOSSARY_SOURCE : 'class material'
+        entries.length > 0 ? GLOSSARY_REFERENCE : 'class material'
     );
 };

@@ -33,8 +33,13 @@ const measureAgreement = (meaning: Meaning, entries: GlossaryEntry[]) =>
         )
     );
 
-const agreesWithGlossary = (meaning: Meaning) =>
-    measureAgreement(meaning, listGlossarySenses(meaning.term)) >= MIN_AGREEING_STEMS;
+/** The glossary's entry for a meaning's term, if it says much the same. */
+export const findAgreeingEntry = (meaning: Meaning) =>
+    listGlossarySenses(meaning.term).find(
+        (entry) => measureAgreement(meaning, [entry]) >= MIN_AGREEING_STEMS
+    );
+
+const agreesWithGlossary = (meaning: Meaning) => findAgreeingEntry(meaning) !== undefined;
 
 const differsFromGlossary = (meaning: Meaning) => {
     const senses = listGlossarySenses(meaning.term);

@@ -4,6 +4,7 @@ import { TERM_GROUPS } from '../english/termGroups';
 import { isPlural, toPlural } from '../english/words';
 import { GAP, isExplicitDefinition, isGlossaryEntry, type Meaning } from '../facts/fact';
 import type { Knowledge } from '../facts/knowledge';
+import { findAgreeingEntry } from '../facts/reliability';
 import { termKey } from '../facts/terms';
 import { isWithin, stemsOf } from '../text';
 import { overlap } from './rivals';
@@ -60,7 +61,10 @@ export const findKnownPeers = (meaning: Meaning, { usage }: Knowledge) => {
         ({ forms, cues }) =>
             forms.has(term.toLowerCase()) && cues.some((cue) => usage.countUses(cue) > 0)
     );
-    const peers = shuffled(group?.distractors ?? [], ask)
+    const peers = shuffled(
+        group?.distractors ?? findAgreeingEntry(meaning)?.distractors ?? [],
+        ask
+    )
         .filter((peer) => !overlap(peer, term) && !isWithin(peer, ask))
         .map((peer) => (plural ? toPlural(peer) : peer));
     return ranked(peers, (peer) => Number(usage.countUses(peer) > 0));
