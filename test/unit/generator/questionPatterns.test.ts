@@ -274,3 +274,9 @@ it.each([
 ])('asks for the year in %j: %j', (sentence, expected) => {
     expect(!!findQuestion(sentence, 'Which year')).toBe(expected);
 });
+
+it('takes no direction from "increases" as a noun', () => {
+    const text =
+        '# Shops\nWhen sales fall, shops will see unplanned increases in their stock.';
+    expect(findQuestion(text, 'unplanned ____')).toBeUndefined();
+});

@@ -74,7 +74,9 @@ export const createDirectionQuestions = (statement: Statement, { usage }: Knowle
             TRAILING_CONDITION.test(text.slice(end)) ||
             RELATION.test(key));
     const isCentral = usage.isShortMaterial || usage.isRecurring(subject.term);
+    const isNoun = /^(?:in|de)creases (?:in|of) /.test(text.slice(start));
     if (
+        isNoun ||
         !isRule ||
         !isCentral ||
         [DEGREE, OPEN_CONDITION].some((pattern) => pattern.test(text.slice(0, start)))

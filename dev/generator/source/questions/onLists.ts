@@ -122,7 +122,7 @@ const askForOrder = ({ name }: Group) => {
     const stages = /^There are (\w+ (?:main )?(?:steps|stages|phases))$/.exec(name)?.[1];
     if (stages) return `Put the ${stages} in the right order.`;
     return wordCount(name) > 1
-        ? `Put these in the right order: “${name.replace(/,? follow the.*/i, '')}”.`
+        ? `Put these in the right order: “${name.replace(/,? follow the.*| (?:is|are) as follows?$/i, '')}”.`
         : 'Put these in the right order, from first to last.';
 };
 

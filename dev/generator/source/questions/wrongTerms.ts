@@ -57,14 +57,12 @@ export const findKnownPeers = (meaning: Meaning, { usage }: Knowledge) => {
         stemsOf(said).length >= MIN_EXPLANATION_STEMS;
     if (!explainsHeading && !(meaning.portable && isExclusiveDefinition(meaning)))
         return [];
-    const group = KNOWN_GROUPS.find(
-        ({ forms, cues }) =>
-            forms.has(term.toLowerCase()) && cues.some((cue) => usage.countUses(cue) > 0)
-    );
-    const peers = shuffled(
-        group?.distractors ?? findAgreeingEntry(meaning)?.distractors ?? [],
-        ask
-    )
+    const groups = KNOWN_GROUPS.filter(({ forms }) => forms.has(term.toLowerCase()));
+    const source =
+        groups.length > 0
+            ? groups.find(({ cues }) => cues.some((cue) => usage.countUses(cue) > 0))
+            : findAgreeingEntry(meaning);
+    const peers = shuffled(source?.distractors ?? [], ask)
         .filter((peer) => !overlap(peer, term) && !isWithin(peer, ask))
         .map((peer) => (plural ? toPlural(peer) : peer));
     return ranked(peers, (peer) => Number(usage.countUses(peer) > 0));
