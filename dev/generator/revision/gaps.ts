@@ -1,7 +1,7 @@
 import { shuffled } from '@/backend/common/shuffle';
 import type { QuestionType } from '@/types/questions/registry';
 import { stepSchema, type Question, type Step } from '@/types/questions/step';
-import { GAP } from '../source/facts/fact';
+import { GAP, withGap } from '../source/facts/fact';
 import { capitalised, sentencesOf } from '../source/text';
 import { mixed } from '../steps/questions';
 import { inSentence, mentions } from '../words';
@@ -75,6 +75,20 @@ export const fillGap = (
             .replace(/\b(a)(?:n|\(n\))? (?=_{3})/i, article)
             .replace(ANY_GAP, () => (isName ? word : inSentence(word)))
     );
+};
+
+/** The same statement with its gap moved to `word`. Undefined unless its last sentence has that word. */
+export const moveGap = (source: Question, gap: Gap, word: string): Gap | undefined => {
+    const statement = fillGap(gap, gap.accept[0]!, source);
+    const start = ` ${statement.toLowerCase().replace(/[^\p{L}\d]/gu, ' ')}`.lastIndexOf(
+        ` ${word.toLowerCase()} `
+    );
+    if (start < 0 || !mentions(sentencesOf(statement).at(-1)!, word)) return undefined;
+    return {
+        ask: withGap(statement, { start, end: start + word.length }),
+        accept: [word],
+        wrong: [],
+    };
 };
 
 /** `source` with other `fields`, or undefined if they make no valid step. */

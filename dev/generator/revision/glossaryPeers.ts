@@ -58,6 +58,7 @@ export const listPeers = (entry: GlossaryEntry, knownWords: Set<string>) => {
                 !defines(other, entry)
         ),
         (other) =>
+            12 * Number(entry.distractors.includes(other.term)) +
             6 * Number(groupTerms.includes(other.term)) +
             4 *
                 Number(
@@ -68,3 +69,11 @@ export const listPeers = (entry: GlossaryEntry, knownWords: Set<string>) => {
             Math.abs(wordCount(entry.term) - wordCount(other.term))
     ).slice(0, MAX_PEERS);
 };
+
+/** Wrong options for the term of `entry`: those that the glossary gives it, then its peers. */
+export const listWrongOptions = (entry: GlossaryEntry, knownWords: Set<string>) => [
+    ...new Set([
+        ...entry.distractors,
+        ...listPeers(entry, knownWords).map(({ term }) => term),
+    ]),
+];

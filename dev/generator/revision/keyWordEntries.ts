@@ -12,17 +12,21 @@ import {
 import { questionStep } from '../steps/questions';
 import { mentions } from '../words';
 import type { EditContext } from './context';
-import { listPeers } from './glossaryPeers';
+import { listPeers, listWrongOptions } from './glossaryPeers';
 import type { PoolEntry } from './questionPool';
 
+const isAbout = ({ explanation }: Question, { means }: GlossaryEntry) =>
+    explanation?.includes(`“${means}”`);
+
 /** Every question on the words of `wordList`, a "Words to know" step. */
-export const listKeyWordEntries = (wordList: Step): PoolEntry[] =>
-    createAllKeyWordQuestions(readKeyWords(wordList), wordList.concept ?? '').map(
-        (question) => ({
-            question,
-            sourceText: wordList.content,
-        })
-    );
+export const listKeyWordEntries = (wordList: Step): PoolEntry[] => {
+    const entries = readKeyWords(wordList);
+    return createAllKeyWordQuestions(entries, wordList.concept ?? '').map((question) => ({
+        question,
+        sourceText: wordList.content,
+        term: entries.find((entry) => isAbout(question, entry))?.term,
+    }));
+};
 
 const getWrongOptionCount = ({ level }: EditContext) => (level === 'elementary' ? 2 : 3);
 
@@ -53,11 +57,11 @@ export const listApplicationQuestions = (
     };
     const forms =
         context.level === 'elementary' ? [onExample, onDetail] : [onDetail, onExample];
-    const peers = listPeers(entry, context.knownWords);
+    const wrongOptions = listWrongOptions(entry, context.knownWords);
     return forms.flatMap(({ lead, clue, fact }) => {
         if (!clue || sharedStems(term, clue) > 0) return [];
-        const wrong = peers
-            .filter((peer) => !isWithin(peer.term, clue))
+        const wrong = wrongOptions
+            .filter((option) => !isWithin(option, clue))
             .slice(0, getWrongOptionCount(context));
         if (wrong.length < 2) return [];
         const question = questionStep(
@@ -66,7 +70,7 @@ export const listApplicationQuestions = (
                 type: 'multiple_choice',
                 ask: `${lead} ${clue}`,
                 right: capitalised(term),
-                wrong: wrong.map((peer) => capitalised(peer.term)),
+                wrong: wrong.map(capitalised),
                 difficulty: 'hard',
                 levels: [],
                 hint: 'Say what each term means, then test it against every part of the question.',
@@ -89,32 +93,29 @@ export const listTermEntries = (
     context: EditContext
 ): PoolEntry[] => {
     const sourceText = `${entry.term}: ${entry.means}`;
-    const peers = listPeers(entry, context.knownWords);
+    const { term } = entry;
+    const entries = [
+        entry,
+        ...listPeers(entry, context.knownWords).slice(0, getWrongOptionCount(context)),
+    ];
     const applications = listApplicationQuestions(entry, context);
-    if (!isTermTaught(entry, context))
-        return applications.map((question) => {
-            const offered = [entry, ...peers]
-                .filter(
-                    ({ term }) =>
-                        'options' in question &&
-                        question.options.includes(capitalised(term))
-                )
-                .toSorted((a, b) => a.term.localeCompare(b.term));
-            return {
-                question,
-                sourceText,
-                term: entry.term,
-                prerequisite: createKeyWordsStep(offered, context.topic),
-            };
-        });
-    const onMeaning = createAllKeyWordQuestions(
-        [entry, ...peers.slice(0, getWrongOptionCount(context))],
-        context.topic
-    ).filter(({ explanation }) => explanation?.includes(`“${entry.means}”`));
+    if (!isTermTaught(entry, context)) {
+        const sorted = entries.toSorted((a, b) => a.term.localeCompare(b.term));
+        const prerequisite = createKeyWordsStep(sorted, context.topic);
+        return applications.map((question) => ({
+            question,
+            sourceText,
+            term,
+            prerequisite,
+        }));
+    }
+    const onMeaning = createAllKeyWordQuestions(entries, context.topic).filter(
+        (question) => isAbout(question, entry)
+    );
     return [...onMeaning, ...applications].map((question) => ({
         question,
         sourceText,
-        term: entry.term,
+        term,
     }));
 };
 

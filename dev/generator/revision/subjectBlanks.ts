@@ -1,8 +1,8 @@
 import type { Question } from '@/types/questions/step';
-import { withGap } from '../source/facts/fact';
+import { GAP, withGap } from '../source/facts/fact';
 import { isInstruction } from '../source/passages/instructions';
 import { leansBack } from '../source/passages/lines';
-import { isTitleCase, sharedStems, withStop } from '../source/text';
+import { capitalised, isTitleCase, sharedStems, withStop } from '../source/text';
 import { passageQuestion, passageStep, sentencesIn } from '../steps/passages';
 import { isTypable } from './answerFields';
 import type { EditContext } from './context';
@@ -54,7 +54,9 @@ export const listSubjectBlanks = (
                         interaction_type: 'fill_blank',
                         content: '',
                         question,
-                        blank_answers: [key],
+                        blank_answers: [
+                            question.startsWith(GAP) ? capitalised(key) : key,
+                        ],
                         hint: 'Think back to the key words of the reading.',
                         explanation: `Your teacher’s material says: “${withStop(sentence)}”`,
                     };

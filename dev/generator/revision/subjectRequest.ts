@@ -37,7 +37,7 @@ const REQUEST_CUE = new RegExp(
 );
 /** What follows it is the subject that the step has strayed from. */
 const LESSON_CUE =
-    /\b(?:lesson|quiz|test|unit|title|topic)(?: is| says)? (?:about |on )|\b(?:irrelevant|unrelated) to /i;
+    /\b(?:lesson|quiz|test|unit|title|topic)(?: is| says)? (?:about |on )|\btopic is |\b(?:irrelevant|unrelated) to /i;
 const CONTRAST =
     /\b(?:and (?:not|leave|drop|skip|keep)|not|instead|rather than|in (?:its )?place|here|itself|please|pls|(?<!they |you )would|or (?:anything|the like))\b/i;
 const NEGATION = anyOf("no|not|never|cannot|\\w+n[’']t|dont|didnt|skip\\w*|without");
@@ -123,15 +123,20 @@ export const parseSubjectRequest = (
             .filter(({ isRequest }) => isRequest)
             .map(({ subject }) => listAlternatives(subject))
             .findLast((alternatives) => alternatives.length > 0) ?? [];
+    const suggested = [
+        ...(topic ? [topic] : []),
+        ...listNamedPhrases(vocabulary, `${subjects}, ${remarks}`),
+    ].filter((phrase) => !named.some((other) => mentions(other, phrase)));
     // The title of a lesson from the bank stands for its concept.
     const impliedConcepts =
         concept && required.some(isLessonSubject) ? [concept.name] : [];
     return {
-        required: [...required, ...impliedConcepts],
-        suggested: [
-            ...(topic ? [topic] : []),
-            ...listNamedPhrases(vocabulary, `${subjects}, ${remarks}`),
-        ].filter((phrase) => !named.some((other) => mentions(other, phrase))),
+        required: [
+            ...required,
+            ...impliedConcepts,
+            ...suggested.filter((phrase) => mentions(remarks, `${phrase} question`)),
+        ],
+        suggested,
         excluded,
         disliked: named,
         isUntaught,
@@ -171,7 +176,8 @@ export const measureCoverage = (entry: PoolEntry, subject: string) => {
         stems.filter((stem) => stemsOf(text).includes(stem)).length / (stems.length || 1);
     const asked = getAskedText(entry);
     // A term's meaning may name the subject only in passing.
-    const share = Math.max(getShare(asked), term ? getShare(sourceText) / 2 : 0);
+    const meaning = /” means “(.+?)”/.exec(question.explanation ?? '')?.[1] ?? '';
+    const share = Math.max(getShare(asked), term ? getShare(meaning) / 2 : 0);
     const rareWords = [...subjectWords(subject)].filter((word) => !isEveryday(word));
     const isCovered =
         share >= MIN_SUBJECT_SHARE ||
@@ -181,7 +187,7 @@ export const measureCoverage = (entry: PoolEntry, subject: string) => {
 };
 
 const INDIRECT_QUESTION =
-    /\b(?:ask\w*|test|quiz|question|one|something|explain|write|describe|analy[sz]e|evaluate|discuss)(?: (?:them|down|about|on|in their own words))* ((?:how|why|what|whether|where|which) (?!else|about|is |are |do |does |can |could )[^.,;:!?]{8,100})/i;
+    /\b(?:ask\w*|test|quiz|(?:question|one|something) (?:about|on)|explain|write|describe|analy[sz]e|evaluate|discuss)(?: (?:them|down|about|on|in their own words))* ((?:how|why|what|whether|where|which) (?!else|about|is |are |do |does |can |could )[^.,;:!?]{8,100})/i;
 const DANGLING_PRONOUN = anyOf('one|this|these|those');
 const SECOND_PERSON: Record<string, string> = { they: 'you', their: 'your', them: 'you' };
 

@@ -151,6 +151,8 @@ export const listRequestedEntries = (step: Step, context: EditContext): PoolEntr
         : [];
 };
 
+/** A list, a nested quotation, a fragment, or a reference to something outside the sentence. */
+const UNQUOTABLE = /[:;“"]|^(?:For|By) \w+ing |\b(?:this|these|those|follow(?:s|ing))\b/;
 const MAX_QUOTATIONS = 20;
 const QUOTATION_WORDS = { min: 7, max: 28 };
 
@@ -175,7 +177,7 @@ export const listQuotationEntries = (
             (text) =>
                 wordCount(text) >= QUOTATION_WORDS.min &&
                 wordCount(text) <= QUOTATION_WORDS.max &&
-                !/[:;“"]/.test(text)
+                !UNQUOTABLE.test(text)
         )
         .slice(0, MAX_QUOTATIONS)
         .map((text): PoolEntry => ({

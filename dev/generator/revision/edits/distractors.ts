@@ -7,10 +7,14 @@ import { isFromGlossary } from '../../steps/keyWords';
 import { ranked } from '../../words';
 import { describeKey, listItems } from '../answerFields';
 import { listSpareOptions } from '../bankVariants';
-import type { EditContext } from '../context';
-import { listPeers } from '../glossaryPeers';
+import { rankByRelevance, type EditContext } from '../context';
+import { listPeers, listWrongOptions } from '../glossaryPeers';
 import { isFromBank } from '../origin';
-import { listTestedEntries, readDefinitions } from '../termPairs';
+import {
+    listMaterialDefinitions,
+    listTestedEntries,
+    readDefinitions,
+} from '../termPairs';
 
 const listNearbyNumbers = (key: string) => {
     const [, digits, unit] = /^(\d{1,6})(%| [a-z]+)?$/i.exec(key) ?? [];
@@ -42,24 +46,37 @@ const listMaterialSiblings = (key: string, { pool }: EditContext) => {
 };
 
 const NAMING_BLANK = /(?:called|known as) (?:\w+ )?_+/;
+const MAX_NEARBY_PASSAGES = 4;
 
-/** For a question on a definition: the closest terms of the glossary, or their meanings. */
+/** For a blank on a term that the glossary lacks: the terms that the nearest passages describe. */
+const listMaterialTerms = (
+    question: Question<'fill_blank'>,
+    { passages }: EditContext
+) => {
+    const isPlural = (term: string) => /[^su]s$/.test(term.replace(/is$/, ''));
+    const nearby = rankByRelevance(passages, question, ({ text }) => text);
+    return listMaterialDefinitions(nearby.slice(0, MAX_NEARBY_PASSAGES))
+        .map(([term]) => term)
+        .filter((term) => isPlural(term) === isPlural(question.blank_answers[0]!));
+};
+
+/** For a question on a term: the closest other terms, or their meanings. */
 const listOtherTerms = (question: Question, context: EditContext) => {
-    const [definition] = isFromBank(question) ? [] : readDefinitions(question);
-    const [entry] =
-        definition ||
-        isFromGlossary(question) ||
-        (!isFromBank(question) && NAMING_BLANK.test(question.question))
-            ? listTestedEntries(question, context)
-            : [];
-    if (!entry) return [];
+    const [definition] = readDefinitions(question);
+    const isOnTerm =
+        definition || isFromGlossary(question) || NAMING_BLANK.test(question.question);
+    if (!isOnTerm || isFromBank(question)) return [];
+    const [entry] = listTestedEntries(question, context);
+    if (!entry)
+        return 'blank_answers' in question ? listMaterialTerms(question, context) : [];
     const key =
         'blank_answers' in question ? question.blank_answers[0]! : describeKey(question);
+    if (key === definition?.[1])
+        return listPeers(entry, context.knownWords).map(({ means }) => means);
     const isPlural = loosely(key) === loosely(addSuffixS(entry.term));
-    return listPeers(entry, context.knownWords).map(({ term, means }) => {
-        if (key === definition?.[1]) return means;
-        return isPlural ? addSuffixS(term) : term;
-    });
+    return listWrongOptions(entry, context.knownWords).map((term) =>
+        isPlural ? addSuffixS(term) : term
+    );
 };
 
 const listOtherConcepts = (key: string, isCountable: boolean) => {

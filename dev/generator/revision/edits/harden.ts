@@ -21,9 +21,9 @@ import { addThinkingPrompt } from './additions';
 import { addDetail } from './details';
 import { CLUE_LABEL, shiftDifficulty, shiftLevel, swapByDifficulty } from './difficulty';
 import { listDistractors } from './distractors';
+import { convertNaturally } from './naturalConversions';
 import { addOption, improveOptions, replaceOptions } from './options';
 import { applyReplacement, canSwap, insertQuestion } from './questions';
-import { convertNaturally } from './questionTypes';
 import { applyAll, applyFirstStrategy } from './strategies';
 import { swapForApplication, swapForStretch } from './stretch';
 import { addChallenge } from './tasks';
@@ -110,10 +110,21 @@ const listReadingStrategies = (step: Step, context: EditContext) => [
         ]),
 ];
 
+/** The glossary terms that the question uses, then the key terms of the reading that it follows. */
+const listNearbyTerms = (
+    step: Question,
+    { taughtText, reading, keyTerms }: EditContext
+) => [
+    ...listGlossaryEntries(step.question, taughtText).filter(({ subject }) =>
+        keyTerms.some((term) => term.subject === subject)
+    ),
+    ...(reading ? keyTerms.filter(({ term }) => mentions(reading.content, term)) : []),
+];
+
 /** Swaps in a written question that asks for analysis of two terms, a claim or a mistaken belief. */
 const swapForAnalysis = (step: Question, context: EditContext) => {
     const entry = [
-        ...listWrittenEntries(context, context.keyTerms, []),
+        ...listWrittenEntries(context, listNearbyTerms(step, context), []),
         ...listQuotationEntries(context, [], 'hard'),
     ].find(({ question }) => question.difficulty === 'hard');
     return (
@@ -148,17 +159,6 @@ const listWrittenStrategies = (step: Question, context: EditContext) => {
         () => requireJustification(step),
     ];
 };
-
-/** The glossary terms that the question uses, then the key terms of the reading that it follows. */
-const listNearbyTerms = (
-    step: Question,
-    { taughtText, reading, keyTerms }: EditContext
-) => [
-    ...listGlossaryEntries(step.question, taughtText).filter(({ subject }) =>
-        keyTerms.some((term) => term.subject === subject)
-    ),
-    ...(reading ? keyTerms.filter(({ term }) => mentions(reading.content, term)) : []),
-];
 
 /** The same fact as a written question that also asks for a new case. */
 const askToApply = (step: Question, context: EditContext) => {

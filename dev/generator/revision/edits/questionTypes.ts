@@ -3,21 +3,19 @@ import { QUESTION_TYPES, type QuestionType } from '@/types/questions/registry';
 import type { Question, Step } from '@/types/questions/step';
 import { truthOf } from '../../steps/ledger';
 import { mixed } from '../../steps/questions';
-import { mentions, ranked } from '../../words';
-import { createSequenceFields, listItems, listPairs } from '../answerFields';
-import { findGap } from '../bankVariants';
+import { createSequenceFields, listItems } from '../answerFields';
 import type { EditContext, EditResult, Revision } from '../context';
 import { convertQuestion } from '../convertQuestion';
 import { TYPE_LABELS } from '../feedback/vocabulary';
-import { askGap, askToExplainGap, readGap, stateGap, type Gap } from '../gaps';
+import { stateGap } from '../gaps';
 import { hasScripture, listSentences, removeSentences, stripMarkup } from '../markdown';
 import { askOpenly } from '../openForms';
 import { isFromTeacher } from '../origin';
 import { convertOwnItems } from '../ownItems';
 import { getFactKey } from '../questionPool';
 import { listRequestedEntries } from '../writtenQuestions';
-import { listDistractors } from './distractors';
-import { setOptionCount, setPairs } from './options';
+import { convertNaturally, findStepGap } from './naturalConversions';
+import { setOptionCount } from './options';
 import {
     applyReplacement,
     canSwap,
@@ -28,63 +26,11 @@ import {
 } from './questions';
 import { listTypedReplacements } from './typedReplacements';
 
+export { convertNaturally };
+
 const MIN_SEQUENCE_LENGTH = 3;
 /** Asks to order the step's own items, whose order only the teacher knows. */
 const ORDERS_OWN_ITEMS = /\b(?:put|order|arrang|sequenc|rank)\w* (?:these|those|them)\b/i;
-
-/** For each type, the types that its questions convert to without reading awkwardly. */
-const NATURAL_CONVERSIONS: Record<QuestionType, QuestionType[]> = {
-    multiple_choice: ['true_false', 'fill_blank', 'short_answer'],
-    true_false: ['short_answer'],
-    fill_blank: ['true_false', 'multiple_choice', 'short_answer'],
-    drag_drop: ['multiple_choice', 'true_false', 'short_answer'],
-    matching_pairs: [
-        'multiple_choice',
-        'true_false',
-        'fill_blank',
-        'drag_drop',
-        'short_answer',
-    ],
-    sequencing: [
-        'matching_pairs',
-        'drag_drop',
-        'true_false',
-        'multiple_choice',
-        'short_answer',
-    ],
-    short_answer: [],
-};
-
-/** The fact that `step` tests as a sentence with a gap, if the bank or the step itself has one. */
-const findStepGap = (step: Question, context: EditContext): Gap | undefined =>
-    findGap(step, context) ?? readGap(step, listDistractors(step, context));
-
-/** A conversion asks about the first pair, so one that `feedback` names goes first. */
-const putNamedPairFirst = (step: Question, feedback: string) => {
-    const pairs = ranked(
-        listPairs(step),
-        (pair) => pair.filter((text) => mentions(feedback, text)).length
-    );
-    return pairs.length > 0 ? setPairs(step, pairs) : step;
-};
-
-/** The same question as another type, if that reads well. */
-export const convertNaturally = (
-    step: Question,
-    context: EditContext,
-    type: QuestionType
-) => {
-    const gap = findStepGap(step, context);
-    const isNatural = NATURAL_CONVERSIONS[step.interaction_type].includes(type);
-    return (
-        (gap && askGap(step, gap, type)) ??
-        convertOwnItems(step, context, type) ??
-        (isNatural
-            ? convertQuestion(putNamedPairFirst(step, context.feedback), type)
-            : undefined) ??
-        (gap && type === 'short_answer' ? askToExplainGap(step, gap) : undefined)
-    );
-};
 
 /** Turns the numbered list of a reading into the cards, since it would show their order. */
 const shuffleNumberedList = (step: Step): Revision | undefined => {

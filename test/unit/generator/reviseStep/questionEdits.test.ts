@@ -293,6 +293,20 @@ describe('a change of type', () => {
         expect(step).toBeUndefined();
     });
 
+    it('to a blank leaves out the word that the feedback names', async () => {
+        const original = {
+            ...mammalChoice,
+            question: 'The ____ is a mammal of the sea.',
+        };
+        const feedback = 'use mammal as the missing word';
+        expect(
+            await editLastStep([original], createTypeChange('fill_blank'), feedback)
+        ).toMatchObject({
+            question: 'The whale is a ____ of the sea.',
+            blank_answers: ['mammal'],
+        });
+    });
+
     it('to a written answer shows no wrong option', async () => {
         const { question } = await editLastStep(
             [bankChoice],
