@@ -1,6 +1,7 @@
 import { isJudged, isQuestion } from '@/backend/questions/registry';
 import type { Step } from '@/types/questions/step';
 import { isWithin, sharedStems } from '../source/text';
+import { givesAway } from '../steps/questions';
 import { subjectWords } from '../topics/wishes';
 import { mentions, ranked } from '../words';
 import { describeKey } from './answerFields';
@@ -74,7 +75,7 @@ export const rankReplacements = (
         24 * measureBestCoverage(entry, required) +
         8 * measureBestCoverage(entry, suggested) +
         3 * measureLessonFit(entry) -
-        10 * Number(isWritten(entry.question) !== isWritten(step)) -
+        12 * Number(isWritten(entry.question) !== isWritten(step)) -
         2 *
             Number(
                 entry.question.difficulty === 'hard' && context.level === 'elementary'
@@ -83,6 +84,7 @@ export const rankReplacements = (
         5 * Number(hasAny(getEntryText(entry), disliked)) -
         8 * Number(repeatsStep(entry)) -
         4 * Number(testedFacts.has(getFactKey(entry.question))) -
+        2 * Number(givesAway(entry.prerequisite?.content ?? '', entry.question)) -
         3 * Number(entry.prerequisite !== undefined) -
         4 * Number(entry.isFallback === true);
     return ranked(

@@ -32,6 +32,7 @@ const describeTerms = (entries: GlossaryEntry[]) =>
 const createWrittenQuestion = (question: string, { topic }: EditContext): Question => ({
     ...openStep(topic, question),
     step_type: 'practice',
+    hint: 'Think back to the reading, and use its key words in your answer.',
     source_reference: FRAME_REFERENCE,
 });
 
