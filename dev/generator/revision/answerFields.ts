@@ -1,6 +1,5 @@
 import { rulesOf } from '@/backend/questions/registry';
 import type { Question } from '@/types/questions/step';
-import { wordCount } from '../source/text';
 
 export const ANY_GAP = /_{3,}/;
 
@@ -31,10 +30,6 @@ export const createSequenceFields = (order: string[]) => ({
     items: order,
     correct_order: order,
 });
-
-/** An answer of more than two words has too many other phrasings to be typed exactly. */
-export const isTypable = (answer: string) =>
-    wordCount(answer) <= 2 && !answer.includes(', ');
 
 /** The key as a line of text. Empty for a question that has none. */
 export const describeKey = (question: Question) => {

@@ -51,8 +51,6 @@ export type EditContext = {
     /** The steps of the course up to this one. */
     taughtSteps: Step[];
     taughtText: string;
-    /** The words of `taughtText` and of the material. */
-    knownWords: Set<string>;
     /** The glossary's entries for what the lesson's readings are about, the most central first. */
     keyTerms: GlossaryEntry[];
     /** In a stable order. It includes questions that are already asked. */
@@ -180,10 +178,6 @@ export const loadEditContext = async (request: RevisionRequest): Promise<EditCon
         laterSteps: lesson.steps.slice(step_index + 1),
         taughtSteps,
         taughtText,
-        knownWords: new Set([
-            ...keyWordsOf(taughtText),
-            ...passages.flatMap(({ words }) => [...words]),
-        ]),
         // An assessment has no readings of its own.
         keyTerms: listKeyTerms(
             readings.length > 0 ? readings : taughtSteps,

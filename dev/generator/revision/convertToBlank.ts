@@ -2,8 +2,9 @@ import type { Question } from '@/types/questions/step';
 import { isEveryday } from '../source/english/familiar';
 import { GAP } from '../source/facts/fact';
 import { isSmallWord, sharedStems, wordCount } from '../source/text';
+import { blankPhrase, isTypable } from '../steps/blanks';
 import { inSentence, mentions, ranked } from '../words';
-import { isTypable, listPairs } from './answerFields';
+import { listPairs } from './answerFields';
 import { readDefinitions } from './termPairs';
 
 /** The most specific word that occurs once in a statement. */
@@ -29,13 +30,7 @@ export const convertToBlank = (source: Question) => {
     if (source.interaction_type === 'true_false') {
         const word = source.correct_answer === 'True' && chooseBlankWord(source.question);
         return word
-            ? {
-                  question: source.question.replace(
-                      new RegExp(`(?<![\\p{L}\\d])${word}(?![\\p{L}\\d])`, 'u'),
-                      GAP
-                  ),
-                  blank_answers: [word],
-              }
+            ? { question: blankPhrase(source.question, word), blank_answers: [word] }
             : undefined;
     }
     if ('correct_pairs' in source) {

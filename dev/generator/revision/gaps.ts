@@ -1,23 +1,22 @@
 import { shuffled } from '@/backend/common/shuffle';
 import type { QuestionType } from '@/types/questions/registry';
 import { stepSchema, type Question, type Step } from '@/types/questions/step';
-import { GAP, withGap } from '../source/facts/fact';
+import { GAP } from '../source/facts/fact';
 import { capitalised, sentencesOf } from '../source/text';
+import { blankPhrase, isTypable } from '../steps/blanks';
+import { MIN_WRONG_OPTIONS } from '../steps/keyWords';
 import { mixed } from '../steps/questions';
 import { inSentence, mentions } from '../words';
 import {
     ANY_GAP,
     createChoiceFields,
     createSortingFields,
-    isTypable,
     type Pair,
 } from './answerFields';
 import { hasScripture } from './markdown';
 
 /** A true statement with one gap, the words that fill it, and words that make it false. */
 export type Gap = { ask: string; accept: string[]; wrong: string[] };
-
-const MIN_WRONG_OPTIONS = 2;
 
 /** Questions that are a statement with a gap in other words. */
 const STATEMENT_FORMS: [question: RegExp, statement: string][] = [
@@ -80,15 +79,10 @@ export const fillGap = (
 /** The same statement with its gap moved to `word`. Undefined unless its last sentence has that word. */
 export const moveGap = (source: Question, gap: Gap, word: string): Gap | undefined => {
     const statement = fillGap(gap, gap.accept[0]!, source);
-    const start = ` ${statement.toLowerCase().replace(/[^\p{L}\d]/gu, ' ')}`.lastIndexOf(
-        ` ${word.toLowerCase()} `
-    );
-    if (start < 0 || !mentions(sentencesOf(statement).at(-1)!, word)) return undefined;
-    return {
-        ask: withGap(statement, { start, end: start + word.length }),
-        accept: [word],
-        wrong: [],
-    };
+    const ask = blankPhrase(statement, word);
+    return ask && mentions(sentencesOf(statement).at(-1)!, word)
+        ? { ask, accept: [word], wrong: [] }
+        : undefined;
 };
 
 /** `source` with other `fields`, or undefined if they make no valid step. */

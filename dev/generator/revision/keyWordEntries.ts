@@ -1,122 +1,102 @@
-import type { Question, Step } from '@/types/questions/step';
-import { matchGlossaryTerms, type GlossaryEntry } from '../bank/glossary';
-import { withGap } from '../source/facts/fact';
+import type { Step } from '@/types/questions/step';
+import { listDistractorEntries, type GlossaryEntry } from '../bank/glossary';
 import { capitalised, isWithin, sharedStems } from '../source/text';
+import { blankPhrase } from '../steps/blanks';
 import {
     createAllKeyWordQuestions,
+    createGlossaryQuestion,
     createKeyWordMatching,
     createKeyWordsStep,
+    describeEntry,
+    listWrongTerms,
     PAIR_COUNT,
     readKeyWords,
 } from '../steps/keyWords';
-import { questionStep } from '../steps/questions';
 import { mentions } from '../words';
 import type { EditContext } from './context';
-import { listPeers, listWrongOptions } from './glossaryPeers';
 import type { PoolEntry } from './questionPool';
 
-const isAbout = ({ explanation }: Question, { means }: GlossaryEntry) =>
-    explanation?.includes(`“${means}”`);
-
 /** Every question on the words of `wordList`, a "Words to know" step. */
-export const listKeyWordEntries = (wordList: Step): PoolEntry[] => {
-    const entries = readKeyWords(wordList);
-    return createAllKeyWordQuestions(entries, wordList.concept ?? '').map((question) => ({
-        question,
-        sourceText: wordList.content,
-        term: entries.find((entry) => isAbout(question, entry))?.term,
-    }));
-};
-
-const getWrongOptionCount = ({ level }: EditContext) => (level === 'elementary' ? 2 : 3);
-
-/** The entry's example with a gap for its term, if the term occurs there once and unchanged. */
-const askForExample = ({ term, example = '' }: GlossaryEntry) => {
-    const match = matchGlossaryTerms(example).find(
-        ({ start, end }) => example.slice(start, end).toLowerCase() === term.toLowerCase()
+export const listKeyWordEntries = (wordList: Step): PoolEntry[] =>
+    readKeyWords(wordList).flatMap((entry) =>
+        createAllKeyWordQuestions([entry], wordList.concept ?? '').map((question) => ({
+            question,
+            sourceText: wordList.content,
+            term: entry.term,
+        }))
     );
-    // The article would rule out the options that start with another kind of letter.
-    return match && withGap(example, match).replace(/\b(a)n? (?=_{3})/i, '$1(n) ');
-};
-
-/** Multiple choices that ask for the term in a new case, or from how it works. The hardest suitable one is first. */
-export const listApplicationQuestions = (
-    entry: GlossaryEntry,
-    context: EditContext
-): Question[] => {
-    const { term, means, example = '', detail = '' } = entry;
-    const onExample = {
-        lead: 'Which term fits this case?',
-        clue: askForExample(entry),
-        fact: example,
-    };
-    const onDetail = {
-        lead: 'Work out which term this describes.',
-        clue: detail && `“${detail}”`,
-        fact: detail,
-    };
-    const forms =
-        context.level === 'elementary' ? [onExample, onDetail] : [onDetail, onExample];
-    const wrongOptions = listWrongOptions(entry, context.knownWords);
-    return forms.flatMap(({ lead, clue, fact }) => {
-        if (!clue || sharedStems(term, clue) > 0) return [];
-        const wrong = wrongOptions
-            .filter((option) => !isWithin(option, clue))
-            .slice(0, getWrongOptionCount(context));
-        if (wrong.length < 2) return [];
-        const question = questionStep(
-            { name: context.topic },
-            {
-                type: 'multiple_choice',
-                ask: `${lead} ${clue}`,
-                right: capitalised(term),
-                wrong: wrong.map(capitalised),
-                difficulty: 'hard',
-                levels: [],
-                hint: 'Say what each term means, then test it against every part of the question.',
-                why: `“${capitalised(term)}” means “${means}”. ${fact}`,
-            }
-        );
-        const { source_reference } = createKeyWordsStep([entry], context.topic);
-        return { ...question, source_reference };
-    });
-};
 
 export const isTermTaught = (
     entry: GlossaryEntry,
     { keyTerms, taughtText }: EditContext
 ) => keyTerms.includes(entry) || mentions(taughtText, entry.term);
 
-/** Questions on a glossary term. If no step has used it, it is explained first and then applied. */
+/** The clues that ask for a term from how it works or in a new case, the hardest suitable one first. */
+const listClues = (
+    { term, example = '', detail }: GlossaryEntry,
+    { level }: EditContext
+) => {
+    const onDetail = {
+        lead: 'Work out which term this describes.',
+        clue: detail && `“${detail}”`,
+        fact: detail,
+    };
+    const onExample = {
+        lead: 'Which term fits this case?',
+        // The article would rule out the options that start with another kind of letter.
+        clue: blankPhrase(example, term)?.replace(/\b(a)n? (?=_{3})/i, '$1(n) '),
+        fact: example,
+    };
+    return level === 'elementary' ? [onExample, onDetail] : [onDetail, onExample];
+};
+
+const getTermSource = ({ term, means }: GlossaryEntry) => ({
+    term,
+    sourceText: `${term}: ${means}`,
+});
+
+/** Multiple choices that apply a term. An untaught term is explained first, among its distractors. */
+export const listApplicationEntries = (
+    entry: GlossaryEntry,
+    context: EditContext
+): PoolEntry[] => {
+    const wordList = [entry, ...listDistractorEntries(entry)].toSorted((a, b) =>
+        a.term.localeCompare(b.term)
+    );
+    const prerequisite = isTermTaught(entry, context)
+        ? undefined
+        : createKeyWordsStep(wordList, context.topic);
+    const optionCount = context.level === 'elementary' ? 3 : 4;
+    return listClues(entry, context).flatMap(({ lead, clue, fact }) => {
+        if (!clue || sharedStems(entry.term, clue) > 0) return [];
+        const wrong = listWrongTerms(entry, clue, optionCount);
+        if (wrong.length === 0) return [];
+        const question = createGlossaryQuestion(context.topic, {
+            type: 'multiple_choice',
+            ask: `${lead} ${clue}`,
+            right: capitalised(entry.term),
+            wrong,
+            difficulty: 'hard',
+            levels: [],
+            hint: 'Say what each term means, then test it against every part of the question.',
+            why: `${describeEntry(entry)} ${fact}`,
+        });
+        return { question, prerequisite, ...getTermSource(entry) };
+    });
+};
+
+/** Questions on a glossary term. Its meaning is asked for only if a step has used the term. */
 export const listTermEntries = (
     entry: GlossaryEntry,
     context: EditContext
 ): PoolEntry[] => {
-    const sourceText = `${entry.term}: ${entry.means}`;
-    const { term } = entry;
-    const entries = [
-        entry,
-        ...listPeers(entry, context.knownWords).slice(0, getWrongOptionCount(context)),
+    const onMeaning = isTermTaught(entry, context)
+        ? createAllKeyWordQuestions([entry], context.topic)
+        : [];
+    return [
+        ...onMeaning.map((question) => ({ question, ...getTermSource(entry) })),
+        ...listApplicationEntries(entry, context),
     ];
-    const applications = listApplicationQuestions(entry, context);
-    if (!isTermTaught(entry, context)) {
-        const sorted = entries.toSorted((a, b) => a.term.localeCompare(b.term));
-        const prerequisite = createKeyWordsStep(sorted, context.topic);
-        return applications.map((question) => ({
-            question,
-            sourceText,
-            term,
-            prerequisite,
-        }));
-    }
-    const onMeaning = createAllKeyWordQuestions(entries, context.topic).filter(
-        (question) => isAbout(question, entry)
-    );
-    return [...onMeaning, ...applications].map((question) => ({
-        question,
-        sourceText,
-        term,
-    }));
 };
 
 /** One matching question on `entries`, if there are enough that differ clearly. */

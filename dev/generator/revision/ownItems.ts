@@ -1,6 +1,7 @@
 import { loosely } from '@/backend/questions/texts';
 import type { QuestionType } from '@/types/questions/registry';
 import type { Question, Step } from '@/types/questions/step';
+import { listDistractorEntries } from '../bank/glossary';
 import { capitalised, distinctBy, isSmallWord, sentencesOf } from '../source/text';
 import { areConfusable, isFromGlossary, PAIR_COUNT } from '../steps/keyWords';
 import { mentions, wordsOf } from '../words';
@@ -12,7 +13,6 @@ import {
 } from './answerFields';
 import type { EditContext } from './context';
 import { createQuestion, getPortableHint } from './gaps';
-import { listSubjectEntries } from './glossaryPeers';
 import { getScene } from './openForms';
 import { listMaterialDefinitions, listTestedEntries, readDefinitions } from './termPairs';
 
@@ -35,7 +35,7 @@ const listOwnPairs = (step: Question, context: EditContext) => {
         ? context.keyTerms.filter((other) => !areConfusable(entry, other)).map(toPair)
         : listMaterialDefinitions(ownPassage ? [ownPassage] : []);
     const known = entry
-        ? listSubjectEntries(entry).map(toPair)
+        ? listDistractorEntries(entry).map(toPair)
         : [...neighbours, ...listMaterialDefinitions(context.passages)];
     const ofOptions = listItems(step).flatMap((option) =>
         known.filter((pair) => pair.map(loosely).includes(loosely(option))).slice(0, 1)

@@ -34,6 +34,15 @@ const LESSON_TEXT_REFERENCE = 'The reading in this lesson';
 export const getFactKey = ({ explanation = '' }: Step) =>
     explanation.split('says: ').at(-1)!.slice(-60);
 
+/** The index of the entry that `step` asks, or -1. */
+export const findEntryIndex = (entries: PoolEntry[], step: Step) =>
+    entries.findIndex(
+        ({ question }) =>
+            isQuestion(step) &&
+            question.question === step.question &&
+            question.explanation === step.explanation
+    );
+
 export const createStepLedger = (steps: Step[]) =>
     createLedger([{ title: '', steps: steps.filter((step) => !lacksKey(step)) }]);
 

@@ -3,9 +3,10 @@ import { LEVELS, type Level } from '../bank/schema';
 import type { ConceptWithVariants } from '../bank/variants';
 import { questionStep } from '../steps/questions';
 import { ideaStep } from '../steps/readings';
+import { findIdeaIndex } from './bankVariants';
 import { rankByRelevance, type EditContext } from './context';
 import { isFromBank } from './origin';
-import type { PoolEntry } from './questionPool';
+import { findEntryIndex, type PoolEntry } from './questionPool';
 
 const createStretchEntry = (
     concept: ConceptWithVariants,
@@ -13,7 +14,7 @@ const createStretchEntry = (
     level: Level
 ): PoolEntry => ({
     question: questionStep(concept, {
-        ...concept.stretch![ideaIndex]![level],
+        ...concept.stretch[ideaIndex]![level],
         type: 'multiple_choice',
         difficulty: 'hard',
         levels: [level],
@@ -21,14 +22,14 @@ const createStretchEntry = (
     sourceText: concept.ideas[ideaIndex]!.explain[level],
 });
 
-const listTaughtIdeaIndexes = (concept: ConceptWithVariants, { pool }: EditContext) =>
-    [...concept.ideas.keys()].filter((index) =>
-        pool.some(
-            ({ sourceText, prerequisite }) =>
-                !prerequisite &&
-                Object.values(concept.ideas[index]!.explain).includes(sourceText)
-        )
+const listTaughtIdeaIndexes = ({ ideas }: ConceptWithVariants, { pool }: EditContext) => {
+    const taughtTexts = pool
+        .filter(({ prerequisite }) => !prerequisite)
+        .map(({ sourceText }) => sourceText);
+    return ideas.flatMap(({ explain }, index) =>
+        LEVELS.some((level) => taughtTexts.includes(explain[level])) ? index : []
     );
+};
 
 /** The reasoning question of each taught idea, at the course's level. */
 export const listStretchEntries = (context: EditContext) => {
@@ -39,43 +40,40 @@ export const listStretchEntries = (context: EditContext) => {
     );
 };
 
+/** `ideaIndexes`, the closest to `question` first. A question on the activity is read with its debrief. */
+const rankIdeas = (
+    { ideas, activity }: ConceptWithVariants,
+    ideaIndexes: number[],
+    question: Question
+) => {
+    const isOnActivity = activity.questions.some(({ ask }) => ask === question.question);
+    return rankByRelevance(
+        ideaIndexes,
+        isOnActivity ? { ...question, content: activity.debrief } : question,
+        (index) => Object.values(ideas[index]!.explain).join(' ')
+    );
+};
+
 /** The reasoning questions that are harder than `question`: on its idea first, the nearest level first. */
 export const listHarderEntries = (
     question: Question,
     context: EditContext
 ): PoolEntry[] => {
-    const { concept } = context;
+    const { concept, level } = context;
     if (!concept) return [];
-    const ideaTexts = concept.ideas.map(({ explain, questions }, index) =>
-        JSON.stringify([
-            explain,
-            questions,
-            concept.story.scenes[index],
-            concept.stretch![index],
-        ])
-    );
-    const ownIndex = ideaTexts.findIndex((text) =>
-        text.includes(JSON.stringify(question.question))
-    );
+    const isCurrent = ({ ask }: { ask: string }) => ask === question.question;
     const taughtIndexes = listTaughtIdeaIndexes(concept, context);
-    const relatedIndexes = rankByRelevance(
-        taughtIndexes.length > 0 ? taughtIndexes : [0],
-        question,
-        (index) => ideaTexts[index]!
-    );
-    const ownLevelIndex = LEVELS.findIndex(
-        (level) => concept.stretch![ownIndex]?.[level].ask === question.question
-    );
-    const levels = LEVELS.slice(
-        Math.max(ownLevelIndex + 1, LEVELS.indexOf(context.level))
-    );
     const isTaught = isFromBank(question) || taughtIndexes.length > 0;
-    return [
-        ...new Set(ownIndex < 0 ? relatedIndexes : [ownIndex, ...relatedIndexes]),
-    ].flatMap((index) =>
-        levels.map((level) => ({
-            ...createStretchEntry(concept, index, level),
-            prerequisite: isTaught ? undefined : ideaStep(concept, context.level, index),
+    const ideaIndexes = [
+        findIdeaIndex(question, context),
+        concept.stretch.findIndex((byLevel) => Object.values(byLevel).some(isCurrent)),
+        ...rankIdeas(concept, taughtIndexes.length > 0 ? taughtIndexes : [0], question),
+    ].filter((index) => index >= 0);
+    const entries = [...new Set(ideaIndexes)].flatMap((index) =>
+        LEVELS.slice(LEVELS.indexOf(level)).map((stretchLevel) => ({
+            ...createStretchEntry(concept, index, stretchLevel),
+            prerequisite: isTaught ? undefined : ideaStep(concept, level, index),
         }))
     );
+    return entries.slice(findEntryIndex(entries, question) + 1);
 };

@@ -1,16 +1,14 @@
 import type { Question } from '@/types/questions/step';
-import { GAP, withGap } from '../source/facts/fact';
+import { GAP } from '../source/facts/fact';
 import { isInstruction } from '../source/passages/instructions';
 import { leansBack } from '../source/passages/lines';
 import { capitalised, isTitleCase, sharedStems, withStop } from '../source/text';
+import { blankPhrase, isFairBlankKey } from '../steps/blanks';
 import { passageQuestion, passageStep, sentencesIn } from '../steps/passages';
-import { isTypable } from './answerFields';
 import type { EditContext } from './context';
 import { hasScripture } from './markdown';
 import type { PoolEntry } from './questionPool';
 
-/** The player prefills two letters, which would give a shorter key away. */
-const MIN_KEY_LENGTH = 4;
 const PLAIN_STATEMENT = /^\p{Lu}[\p{L}’'-]*(?:,? [\p{L}’'-]+){4,24}\.?$/u;
 /** A gap that is the subject, or a common verb, tells a sentence from a heading without tagging. */
 const WHOLE_CLAUSE =
@@ -20,11 +18,8 @@ const GAP_IN_LIST = /, _|_,|\b(?:and|or) _|_ (?:and|or)\b/;
 
 /** `sentence` with a gap for `subject`, if it is a plain statement that names it once. */
 const cutSubject = (sentence: string, subject: string) => {
-    const start = ` ${sentence.toLowerCase().replace(/[,.]/g, ' ')} `.indexOf(
-        ` ${subject} `
-    );
-    if (start < 0 || !PLAIN_STATEMENT.test(sentence)) return undefined;
-    const question = withStop(withGap(sentence, { start, end: start + subject.length }));
+    const question = blankPhrase(withStop(sentence), subject);
+    if (!question || !PLAIN_STATEMENT.test(sentence)) return undefined;
     const isUnfit =
         !WHOLE_CLAUSE.test(question) ||
         leansBack(sentence) ||
@@ -42,7 +37,7 @@ export const listSubjectBlanks = (
 ) =>
     subjects
         .map((subject) => subject.toLowerCase().replace(/^(?:an?|the) /, ''))
-        .filter((key) => isTypable(key) && key.length >= MIN_KEY_LENGTH)
+        .filter(isFairBlankKey)
         .flatMap((key) =>
             passages.flatMap((passage) =>
                 sentencesIn(passage).flatMap((sentence): PoolEntry[] => {

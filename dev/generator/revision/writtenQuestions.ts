@@ -1,8 +1,8 @@
 import type { Question, Step } from '@/types/questions/step';
 import type { GlossaryEntry } from '../bank/glossary';
 import { FRAME_REFERENCE } from '../lessons/frames';
-import { capitalised, isWithin, wordCount } from '../source/text';
-import { createKeyWordsStep } from '../steps/keyWords';
+import { isWithin, wordCount } from '../source/text';
+import { createKeyWordsStep, explainEntry } from '../steps/keyWords';
 import { openPassageQuestion, passageStep } from '../steps/passages';
 import { openStep } from '../steps/readings';
 import { keyWordsOf, mentions } from '../words';
@@ -20,13 +20,6 @@ import { findIndirectQuestion } from './subjectRequest';
 /** Prompts that would fit any passage. */
 const STOCK_PROMPT =
     /^(?:What did you learn|How would you explain|What is the most important|What does the passage tell|Write a quiz question|Choose one of the questions|You read about)/;
-
-const describeTerms = (entries: GlossaryEntry[]) =>
-    entries
-        .map(({ term, means, example = '' }) =>
-            `“${capitalised(term)}” means “${means}”. ${example}`.trim()
-        )
-        .join(' ');
 
 /** A written question of ours or in the teacher's words, which cites no source. */
 const createWrittenQuestion = (question: string, { topic }: EditContext): Question => ({
@@ -49,7 +42,7 @@ const listTermQuestions = (terms: GlossaryEntry[], context: EditContext) => {
                 ...createWrittenQuestion(text, context),
                 difficulty,
                 hint: 'Start from the meaning, then think of a case that you know.',
-                explanation: describeTerms(entries),
+                explanation: entries.map(explainEntry).join(' '),
                 source_reference: wordList.source_reference,
             },
             sourceText: wordList.content,

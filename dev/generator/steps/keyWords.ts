@@ -13,18 +13,17 @@ import {
     isWithin,
     sharedStems,
     stemsOf,
-    wordCount,
 } from '../source/text';
 import { paragraphs } from '../words';
+import { isFairBlankKey } from './blanks';
 import { questionStep } from './questions';
 import { titled } from './readings';
 
 export const GLOSSARY_REFERENCE = 'Rihla glossary';
 
 export const PAIR_COUNT = { min: 3, max: 4 };
-const MAX_TYPED_WORDS = 2;
 const MAX_OPTION_COUNT = 4;
-const MIN_WRONG_OPTIONS = 2;
+export const MIN_WRONG_OPTIONS = 2;
 const MAX_SHARED_STEMS = 3;
 const MAX_SHARED_STEM_RATIO = 0.7;
 
@@ -67,7 +66,10 @@ export const readKeyWords = (step: Step) =>
               )
         : [];
 
-const toStep = (concept: string, question: BankQuestion): Question => ({
+export const createGlossaryQuestion = (
+    concept: string,
+    question: BankQuestion
+): Question => ({
     ...questionStep({ name: concept }, question),
     source_reference: GLOSSARY_REFERENCE,
 });
@@ -78,14 +80,14 @@ const getClue = ({ term, means }: GlossaryEntry) =>
         ? means.replace(/^(?!an? |the ).+?, (?=an? |the )/, '')
         : means;
 
-const describeEntry = ({ term, means }: GlossaryEntry) =>
+export const describeEntry = ({ term, means }: GlossaryEntry) =>
     `“${capitalised(term)}” means “${means}”.`;
 
-const explainEntry = (entry: GlossaryEntry) =>
+export const explainEntry = (entry: GlossaryEntry) =>
     [describeEntry(entry), entry.example ?? []].flat().join(' ');
 
 export const createKeyWordMatching = (entries: GlossaryEntry[], concept: string) =>
-    toStep(concept, {
+    createGlossaryQuestion(concept, {
         type: 'matching_pairs',
         ask: 'Match each word to its meaning.',
         pairs: entries.map((entry) => [
@@ -98,14 +100,26 @@ export const createKeyWordMatching = (entries: GlossaryEntry[], concept: string)
         why: entries.map(describeEntry).join(' '),
     });
 
+/** The wrong options for a question that gives `clue`. Empty if it names too many of them. */
+export const listWrongTerms = (
+    entry: GlossaryEntry,
+    clue: string,
+    optionCount: number
+) => {
+    const terms = entry.distractors.filter((term) => !isWithin(term, clue));
+    return terms.length < MIN_WRONG_OPTIONS
+        ? []
+        : terms.slice(0, optionCount - 1).map(capitalised);
+};
+
 const askForTerm = (entry: GlossaryEntry, wrongTerms: string[]): BankQuestion => ({
     type: 'multiple_choice',
     ask: `Which term means “${getClue(entry)}”?`,
     right: capitalised(entry.term),
-    wrong: wrongTerms.map(capitalised),
+    wrong: wrongTerms,
     difficulty: 'easy',
     levels: [],
-    hint: `Think back to the words to know. You can rule out “${capitalised(wrongTerms[0]!)}”.`,
+    hint: `Think back to the words to know. You can rule out “${wrongTerms[0]}”.`,
     why: explainEntry(entry),
 });
 
@@ -130,17 +144,13 @@ const askToType = (entry: GlossaryEntry): BankQuestion => ({
     why: explainEntry(entry),
 });
 
-/** The player prefills two letters, which would give away an acronym or a short word. */
-const isTypable = ({ term }: GlossaryEntry) =>
-    /^\p{L}\p{Ll}{2}[\p{L} -]+$/u.test(term) && wordCount(term) <= MAX_TYPED_WORDS;
-
 /** Asks for the term in its example sentence, which takes more than recalling the list. */
 const askToApply = (entry: GlossaryEntry): BankQuestion[] => {
     const { example = '' } = entry;
     const [match, ...repeats] = matchGlossaryTerms(example).filter(({ senses }) =>
         senses.includes(entry)
     );
-    if (!match || repeats.length > 0 || !isTypable(entry)) return [];
+    if (!match || repeats.length > 0 || !isFairBlankKey(entry.term)) return [];
     return [
         {
             type: 'fill_blank',
@@ -170,18 +180,16 @@ export const areConfusable = (...entries: [GlossaryEntry, GlossaryEntry]) => {
 
 /** The ways to ask for the meaning of `entry`. None if that meaning spells out the term. */
 const listForms = (entry: GlossaryEntry, optionCount: number) => {
-    const { term, distractors } = entry;
+    const { term } = entry;
     const means = getClue(entry);
     if (sharedStems(term, means) > 0 || isExpandedIn(term, means)) return [];
-    const wrongTerms = distractors
-        .filter((other) => !isWithin(other, means))
-        .slice(0, optionCount - 1);
+    const wrongTerms = listWrongTerms(entry, means, optionCount);
     const wrongEntries = listDistractorEntries(entry)
         .filter((other) => !isWithin(term, other.means))
         .slice(0, optionCount - 1);
     return [
         wrongTerms.length >= MIN_WRONG_OPTIONS && askForTerm(entry, wrongTerms),
-        isTypable(entry) && askToType(entry),
+        isFairBlankKey(term) && askToType(entry),
         wrongEntries.length >= MIN_WRONG_OPTIONS && askForMeaning(entry, wrongEntries),
     ].filter((form) => form !== false);
 };
@@ -198,16 +206,20 @@ export const createKeyWordQuestions = (
     { optionCount, isUsable }: FormOptions
 ) =>
     entries.flatMap((entry, index) => {
-        const forms = listForms(entry, optionCount).map((form) => toStep(concept, form));
+        const forms = listForms(entry, optionCount).map((form) =>
+            createGlossaryQuestion(concept, form)
+        );
         const start = index % Math.max(forms.length, 1);
         return [...forms.slice(start), ...forms.slice(0, start)].find(isUsable) ?? [];
     });
 
 /** One question on the example of each of `entries` that has one. */
 export const createAppliedQuestions = (entries: GlossaryEntry[], concept: string) =>
-    entries.flatMap(askToApply).map((question) => toStep(concept, question));
+    entries
+        .flatMap(askToApply)
+        .map((question) => createGlossaryQuestion(concept, question));
 
 export const createAllKeyWordQuestions = (entries: GlossaryEntry[], concept: string) =>
     entries
         .flatMap((entry) => [...listForms(entry, MAX_OPTION_COUNT), ...askToApply(entry)])
-        .map((question) => toStep(concept, question));
+        .map((question) => createGlossaryQuestion(concept, question));

@@ -1,14 +1,20 @@
 import { loosely } from '@/backend/questions/texts';
 import type { Question } from '@/types/questions/step';
 import { allConcepts, areNeighbours, findConcept } from '../../bank/concepts';
+import { listDistractorEntries, type GlossaryEntry } from '../../bank/glossary';
 import { addSuffixS } from '../../bank/inflections';
-import { capitalised, distinctBy, sharedStems, wordCount } from '../../source/text';
-import { isFromGlossary } from '../../steps/keyWords';
+import {
+    capitalised,
+    distinctBy,
+    isWithin,
+    sharedStems,
+    wordCount,
+} from '../../source/text';
+import { areConfusable, isFromGlossary } from '../../steps/keyWords';
 import { ranked } from '../../words';
 import { describeKey, listItems } from '../answerFields';
 import { listSpareOptions } from '../bankVariants';
 import { rankByRelevance, type EditContext } from '../context';
-import { listPeers, listWrongOptions } from '../glossaryPeers';
 import { isFromBank } from '../origin';
 import {
     listMaterialDefinitions,
@@ -60,6 +66,10 @@ const listMaterialTerms = (
         .filter((term) => isPlural(term) === isPlural(question.blank_answers[0]!));
 };
 
+/** A term that defines another is often the broader one, and so may be a second right answer. */
+const areDistinct = (a: GlossaryEntry, b: GlossaryEntry) =>
+    !areConfusable(a, b) && !isWithin(a.term, b.means) && !isWithin(b.term, a.means);
+
 /** For a question on a term: the closest other terms, or their meanings. */
 const listOtherTerms = (question: Question, context: EditContext) => {
     const [definition] = readDefinitions(question);
@@ -71,12 +81,13 @@ const listOtherTerms = (question: Question, context: EditContext) => {
         return 'blank_answers' in question ? listMaterialTerms(question, context) : [];
     const key =
         'blank_answers' in question ? question.blank_answers[0]! : describeKey(question);
+    const keyTerms = context.keyTerms.filter((other) => areDistinct(entry, other));
     if (key === definition?.[1])
-        return listPeers(entry, context.knownWords).map(({ means }) => means);
-    const isPlural = loosely(key) === loosely(addSuffixS(entry.term));
-    return listWrongOptions(entry, context.knownWords).map((term) =>
-        isPlural ? addSuffixS(term) : term
-    );
+        return [...listDistractorEntries(entry), ...keyTerms].map(({ means }) => means);
+    const terms = [...entry.distractors, ...keyTerms.map(({ term }) => term)];
+    return loosely(key) === loosely(addSuffixS(entry.term))
+        ? terms.map(addSuffixS)
+        : terms;
 };
 
 const listOtherConcepts = (key: string, isCountable: boolean) => {

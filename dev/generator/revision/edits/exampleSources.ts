@@ -20,9 +20,10 @@ import { listContentWords } from '../feedback/scope';
 import { listNamedPhrases } from '../focus';
 import { stripMarkup } from '../markdown';
 import { isFromBank, isFromTeacher } from '../origin';
+import { testsSameFact } from '../questionPool';
 import { coversTopic, isBankSubject, type Addition } from './append';
 import { listKeyEntries } from './definitions';
-import { listRelatedReplacements, testsSameFact } from './questions';
+import { listRelatedReplacements } from './questions';
 import {
     listRelatedSentences,
     MIN_SHARED_WORDS,

@@ -12,27 +12,13 @@ import { convertOwnItems } from '../ownItems';
 import { listDistractors } from './distractors';
 import { setPairs } from './options';
 
-/** For each type, the types that its questions convert to without reading awkwardly. */
-const NATURAL_CONVERSIONS: Record<QuestionType, QuestionType[]> = {
-    multiple_choice: ['true_false', 'fill_blank', 'short_answer'],
-    true_false: ['short_answer'],
-    fill_blank: ['true_false', 'multiple_choice', 'short_answer'],
-    drag_drop: ['multiple_choice', 'true_false', 'short_answer'],
-    matching_pairs: [
-        'multiple_choice',
-        'true_false',
-        'fill_blank',
-        'drag_drop',
-        'short_answer',
-    ],
-    sequencing: [
-        'matching_pairs',
-        'drag_drop',
-        'true_false',
-        'multiple_choice',
-        'short_answer',
-    ],
-    short_answer: [],
+/** Whether `convertQuestion` would give a question that reads awkwardly. */
+const isForcedConversion = (step: Question, type: QuestionType) => {
+    if (step.interaction_type === 'true_false') return type !== 'short_answer';
+    if (step.interaction_type === 'drag_drop') return type === 'matching_pairs';
+    return (
+        type === 'true_false' && 'options' in step && NEEDS_OPTIONS.test(step.question)
+    );
 };
 
 /** The fact that `step` tests as a sentence with a gap, if the bank or the step itself has one. */
@@ -66,20 +52,17 @@ export const convertNaturally = (
     context: EditContext,
     type: QuestionType
 ) => {
+    if (step.interaction_type === type) return undefined;
     const gap = findStepGap(step, context);
-    const listsOptions =
-        type === 'true_false' && 'options' in step && NEEDS_OPTIONS.test(step.question);
-    const isNatural =
-        NATURAL_CONVERSIONS[step.interaction_type].includes(type) && !listsOptions;
     return (
         (gap && type === 'fill_blank'
             ? askForNamedWord(step, gap, context.feedback)
             : undefined) ??
         (gap && askGap(step, gap, type)) ??
         convertOwnItems(step, context, type) ??
-        (isNatural
-            ? convertQuestion(putNamedPairFirst(step, context.feedback), type)
-            : undefined) ??
+        (isForcedConversion(step, type)
+            ? undefined
+            : convertQuestion(putNamedPairFirst(step, context.feedback), type)) ??
         (gap && type === 'short_answer' ? askToExplainGap(step, gap) : undefined)
     );
 };

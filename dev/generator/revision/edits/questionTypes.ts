@@ -26,8 +26,6 @@ import {
 } from './questions';
 import { listTypedReplacements } from './typedReplacements';
 
-export { convertNaturally };
-
 const MIN_SEQUENCE_LENGTH = 3;
 /** Asks to order the step's own items, whose order only the teacher knows. */
 const ORDERS_OWN_ITEMS = /\b(?:put|order|arrang|sequenc|rank)\w* (?:these|those|them)\b/i;
@@ -98,9 +96,7 @@ export const setType = (
             declined: `Tell me their order, as in “Put in order: ${listItems(step).join(', ')}”.`,
         };
 
-    const [entry] = listTypedReplacements(step, context, type, (question) =>
-        convertNaturally(question, context, type)
-    );
+    const [entry] = listTypedReplacements(step, context, type);
     const swapped =
         entry && applyReplacement(step, entry, `${description} on this topic`);
     const forced = isQuestion(step) && convert(convertQuestion(step, type));

@@ -15,7 +15,12 @@ import {
 import { TYPE_LABELS } from '../feedback/vocabulary';
 import { listOpenQuestions } from '../openQuestions';
 import { isFromBank, isFromTeacher, isFromTemplate } from '../origin';
-import { createRepeatCheck, getFactKey, type PoolEntry } from '../questionPool';
+import {
+    createRepeatCheck,
+    findEntryIndex,
+    getFactKey,
+    type PoolEntry,
+} from '../questionPool';
 import { rankReplacements } from '../rankReplacements';
 import { listStoryEntries } from '../storyQuestions';
 import { listSubjectBlanks } from '../subjectBlanks';
@@ -27,8 +32,6 @@ import {
     listWrittenEntries,
 } from '../writtenQuestions';
 import { removeTaskParagraphs } from './tasks';
-
-export { testsSameFact } from '../questionPool';
 
 export const WRITE_YOUR_OWN =
     'You can type your own, as in “What do bees make? a) Milk b) Honey* c) Silk”.';
@@ -73,14 +76,6 @@ export const insertQuestion = (
 export const canSwap = (step: Step, context: EditContext) =>
     !isFromTeacher(step) && !context.keepsQuestion;
 
-const findCurrentIndex = (step: Step, pool: PoolEntry[]) =>
-    pool.findIndex(
-        ({ question }) =>
-            isQuestion(step) &&
-            question.question === step.question &&
-            question.explanation === step.explanation
-    );
-
 /** With this share of its words in a reading, a passage is that reading. */
 const MIN_SOURCE_SHARE = 0.6;
 
@@ -92,7 +87,7 @@ export const createSourceCheck = (step: Step, { pool, reading }: EditContext) =>
             ? pool.filter((entry) => !entry.isFallback)
             : [];
     const source =
-        pool[findCurrentIndex(step, pool)] ??
+        pool[findEntryIndex(pool, step)] ??
         rankByRelevance(ideaEntries, step, ({ sourceText }) => sourceText)[0];
     return ({ sourceText }: PoolEntry) => {
         const words = keyWordsOf(sourceText);
@@ -103,18 +98,21 @@ export const createSourceCheck = (step: Step, { pool, reading }: EditContext) =>
     };
 };
 
-/**
- * The unasked questions that could stand in the step, best first. They follow the current one in
- * pool order, so that repeated requests cycle through the pool instead of alternating.
- */
+/** The unasked `entries` from the one after `step`, so that repeated requests cycle through them. */
+const listNextEntries = (entries: PoolEntry[], step: Step, { isAsked }: EditContext) => {
+    const start = findEntryIndex(entries, step) + 1;
+    return [...entries.slice(start), ...entries.slice(0, start)].filter(
+        ({ question }) => !isAsked(question)
+    );
+};
+
+/** The unasked questions that could stand in the step, best first. */
 export const listReplacements = (step: Step, context: EditContext): PoolEntry[] => {
-    const { pool, earlierSteps, laterSteps, isAsked } = context;
-    const start = findCurrentIndex(step, pool) + 1;
-    const ordered = [...pool.slice(start), ...pool.slice(0, start)];
+    const { pool, earlierSteps, laterSteps } = context;
     const testedFacts = new Set([...earlierSteps, step, ...laterSteps].map(getFactKey));
     const isOnSource = createSourceCheck(step, context);
     return ranked(
-        ordered.filter(({ question }) => !isAsked(question)),
+        listNextEntries(pool, step, context),
         (entry) =>
             3 * Number(isOnSource(entry)) +
             2 *
@@ -140,18 +138,10 @@ export const listRelatedReplacements = (step: Step, context: EditContext) => {
     );
 };
 
-export const listOpenReplacements = (
-    step: Step,
-    { topic, level, concept, isAsked }: EditContext
-): PoolEntry[] => {
-    const questions = listOpenQuestions(topic, level, concept);
-    const start =
-        questions.findIndex(
-            ({ question }) => isQuestion(step) && question === step.question
-        ) + 1;
-    return [...questions.slice(start), ...questions.slice(0, start)]
-        .filter((question) => !isAsked(question))
-        .map((question) => ({ question, sourceText: '' }));
+export const listOpenReplacements = (step: Step, context: EditContext) => {
+    const questions = listOpenQuestions(context.topic, context.level, context.concept);
+    const entries = questions.map((question) => ({ question, sourceText: '' }));
+    return listNextEntries(entries, step, context);
 };
 
 /** `description` completes "Swapped it for ...". */

@@ -17,7 +17,7 @@ import { isOnMaterial } from './plainMeanings';
 import { applyPlainWording, canBeRead, hasReadableWording } from './plainQuestions';
 import { listReadingStrategies, simplifyLanguage } from './plainReadings';
 import { applyReplacement, insertQuestion, listReplacements } from './questions';
-import { convertNaturally } from './questionTypes';
+import { convertNaturally } from './naturalConversions';
 import { rewriteStep } from './rewording';
 import { applyAll, applyFirstStrategy } from './strategies';
 import { addInstructions } from './tasks';

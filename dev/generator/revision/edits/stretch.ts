@@ -2,7 +2,8 @@ import type { Question } from '@/types/questions/step';
 import type { GlossaryEntry } from '../../bank/glossary';
 import { paragraphs } from '../../words';
 import type { EditContext, Revision } from '../context';
-import { listApplicationQuestions } from '../keyWordEntries';
+import { listApplicationEntries } from '../keyWordEntries';
+import { findEntryIndex } from '../questionPool';
 import { listHarderEntries } from '../stretchQuestions';
 import { applyReplacement, canSwap } from './questions';
 
@@ -34,18 +35,17 @@ export const swapForApplication = (
     context: EditContext,
     terms: GlossaryEntry[]
 ) => {
-    const questions = terms.flatMap((entry) => listApplicationQuestions(entry, context));
-    const currentIndex = questions.findIndex(
-        ({ question }) => question === step.question
+    const entries = terms.flatMap((term) => listApplicationEntries(term, context));
+    const entry = entries
+        .slice(findEntryIndex(entries, step) + 1)
+        .find(({ question }) => !context.isAsked(question));
+    return (
+        entry &&
+        canSwap(step, context) &&
+        applyReplacement(
+            step,
+            { ...entry, prerequisite: undefined },
+            'a harder question, which applies a key term'
+        )
     );
-    const question = questions
-        .slice(currentIndex + 1)
-        .find((other) => !context.isAsked(other));
-    return question && canSwap(step, context)
-        ? applyReplacement(
-              step,
-              { question, sourceText: '' },
-              'a harder question, which applies a key term'
-          )
-        : undefined;
 };

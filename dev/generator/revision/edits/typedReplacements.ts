@@ -1,6 +1,6 @@
 import { isJudged } from '@/backend/questions/registry';
 import type { QuestionType } from '@/types/questions/registry';
-import type { Question, Step } from '@/types/questions/step';
+import type { Step } from '@/types/questions/step';
 import { isFromGlossary } from '../../steps/keyWords';
 import { subjectWords } from '../../topics/wishes';
 import { keyWordsOf, mentions, ranked, sharedWords } from '../../words';
@@ -12,6 +12,7 @@ import type { PoolEntry } from '../questionPool';
 import { measureCoverage, parseSubjectRequest } from '../subjectRequest';
 import { listTermQuestions } from '../widerPool';
 import { listWrittenEntries } from '../writtenQuestions';
+import { convertNaturally } from './naturalConversions';
 import { canSwap, createSourceCheck, listRelatedReplacements } from './questions';
 
 const MIN_SHARED_WORDS = 2;
@@ -20,8 +21,7 @@ const MIN_SHARED_WORDS = 2;
 export const listTypedReplacements = (
     step: Step,
     context: EditContext,
-    type: QuestionType,
-    convertQuestion: (question: Question) => Question | undefined
+    type: QuestionType
 ) => {
     const related = [
         ...listRelatedReplacements(step, context),
@@ -29,7 +29,7 @@ export const listTypedReplacements = (
     ];
     const converted = related.flatMap((entry) => {
         const isWordBank = type === 'drag_drop' && 'blank_answers' in entry.question;
-        const question = !isWordBank && convertQuestion(entry.question);
+        const question = !isWordBank && convertNaturally(entry.question, context, type);
         return question ? { ...entry, question } : [];
     });
     const entries = [

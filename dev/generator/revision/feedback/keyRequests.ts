@@ -1,5 +1,5 @@
 import type { Step } from '@/types/questions/step';
-import { isTypable } from '../answerFields';
+import { isTypable } from '../../steps/blanks';
 import { findOption, parseVerdict } from '../quiz/findOption';
 import { describesText, isRemark, stripTrailingRemark } from './arguments';
 import { hasLiteral } from './literals';

@@ -2,12 +2,12 @@ import type { Declined } from '@/backend/services/generator';
 import type { Question } from '@/types/questions/step';
 import { GAP } from '../../source/facts/fact';
 import { capitalised, withoutStop } from '../../source/text';
+import { isTypable } from '../../steps/blanks';
 import {
     createChoiceFields,
     createMatchingFields,
     createSequenceFields,
     createSortingFields,
-    isTypable,
     type Pair,
 } from '../answerFields';
 import { TEACHER_REFERENCE } from '../origin';
