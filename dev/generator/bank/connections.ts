@@ -20,7 +20,7 @@ const connectionsSchema = z.array(
         }))
 );
 
-type Connection = z.infer<typeof connectionsSchema>[number];
+export type Connection = z.infer<typeof connectionsSchema>[number];
 
 let connections: Connection[] | undefined;
 

@@ -293,7 +293,7 @@
     Time is an amanah that never comes back, so we spend it on what is worthwhile.
 - verse: '26:80'
   theme: it is Allah who heals
-  signals: sick, ill, illness, disease, cure, shifa, medicine, vaccine, doctor
+  signals: visiting the sick, sick, ill, illness, disease, cure, shifa, medicine, vaccine, doctor
   link: >-
     Muslims use medicine, visit the sick and pray for them, knowing that healing comes
     from Allah.
@@ -359,6 +359,38 @@
   link: >-
     The sea feeds people, carries their ships and holds treasures. It is a gift from Allah
     to use with care.
+- verse: '67:15'
+  theme: the earth was made for us to walk on and live from
+  signals: made the earth, created the earth, creating the earth, mineral, land
+  link: >-
+    Allah made the earth a home for us, with soil to farm, paths to travel and minerals to
+    use. Studying it shows us how much we have been given.
+- verse: '57:25'
+  theme: iron has great strength and many uses for people
+  signals: iron, metal
+  link: Iron and the other metals are gifts from Allah. A whole surah is named after iron.
+- verse: '2:282'
+  theme: write down a debt
+  signals: debt, on credit, contract, writing down
+  link: A Muslim writes down what is owed and pays it back, so that nobody is wronged.
+- verse: '2:280'
+  theme: give time to someone who cannot repay
+  signals: riba, qard, qard hasan, loan, lending
+  link: >-
+    A qard hasan is a loan given to help someone, with nothing extra to pay back. It is
+    very different from riba, where the lender takes an extra amount.
+- verse: '20:25-26'
+  theme: Musa asked Allah to make his task easy
+  signals: ease, nervous, anxious, worried
+  link: >-
+    Before a hard task, Prophet Musa (peace be upon him) asked Allah for calm and ease. We
+    can ask for the same before ours.
+- verse: '21:107'
+  theme: the Messenger was sent as a mercy to all
+  signals: mercy to animals, kindness to animals, prophet's mercy, gentleness
+  link: >-
+    Prophet Muhammad (peace be upon him) was merciful to people and to animals. We follow
+    him when we are gentle with every living thing.
 - value: keep-a-trust
   signals: >-
     amanah, trust, promise, secret, borrow, entrusted, responsible, responsibility
@@ -413,7 +445,7 @@
   link: >-
     A Muslim takes care not to cause harm, to people or to the world that we share.
 - value: do-not-waste
-  signals: waste, wasting, wasted, israf, israaf, moderation, overeating, energy
+  signals: waste, wasting, wasting water, wasting food, not wasting, wasted, israf, israaf, moderation, overeating, energy
   link: >-
     Israf means using more than we need. Food, water and energy are gifts, so we take care
     not to waste them.

@@ -57,6 +57,7 @@ const SURAHS: Record<number, string> = {
     55: 'ar-Rahman',
     57: 'al-Hadid',
     59: 'al-Hashr',
+    67: 'al-Mulk',
     75: 'al-Qiyamah',
     78: 'an-Naba',
     82: 'al-Infitar',

@@ -118,6 +118,8 @@ describe('parseFeedback', () => {
                 'the answer is wrong',
                 "the answer shouldn't be B",
                 'make it rhyme',
+                'use a different font',
+                'turn it upside down',
             ],
         })
     )('reads "%s" as %s', (feedback, expected) => {
@@ -279,6 +281,8 @@ describe('parseFeedback', () => {
     it.each([
         'looks great!',
         'asdf',
+        'Make it better',
+        '<script>alert(1)</script>',
         'great example',
         'this is not a doddle',
         'nice and short',

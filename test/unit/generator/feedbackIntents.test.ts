@@ -62,3 +62,25 @@ describe('a remark on the step', () => {
         expect(listKinds(feedback)).not.toContain('replace');
     });
 });
+
+describe('an opening that describes the step', () => {
+    it.each([
+        ['Long opening, get to the point quicker.', 'shorten'],
+        ['Fun story but can you trim it?', 'shorten'],
+        ['Only three short lines here, please explain a bit more', 'lengthen'],
+    ])('is no request in "%s"', (feedback, expected) => {
+        expect(listKinds(feedback)).toEqual([expected]);
+    });
+});
+
+describe('a further answer', () => {
+    it.each([
+        ['Accept samples as well as examples', 'samples'],
+        ['accept test-cases with the hyphen', 'test-cases'],
+        ['Most will type instances with an s. That should be right too.', 'instances'],
+    ])('of "%s" is %s alone', (feedback, text) => {
+        expect(parseFeedback(feedback, [blank()])).toEqual([
+            { kind: 'acceptAnswer', text },
+        ]);
+    });
+});

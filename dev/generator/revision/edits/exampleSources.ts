@@ -10,7 +10,7 @@ import {
     wordCount,
     withStop,
 } from '../../source/text';
-import { readKeyWords } from '../../steps/keyWords';
+import { isFromGlossary, readKeyWords } from '../../steps/keyWords';
 import { bullets } from '../../steps/readings';
 import { subjectWords } from '../../topics/wishes';
 import { keyWordsOf, mentions, ranked, sharedWords } from '../../words';
@@ -67,6 +67,9 @@ const listMaterialExamples = (
 const ASKS_FOR_WORKING = anyOf(
     'work(?:ed)?|numbers?|numerical|sum|scores|step by step|walk'
 );
+const ASKS_FOR_CALCULATION = anyOf('calculation|numerical|(?:actual|real|with) numbers');
+const ASKS_FOR_CODE = anyOf('(?:of|sample|some) code|snippet');
+const ASKS_FOR_SAMPLE = anyOf('sample|model (?:one|answer|response)');
 const ASKS_FOR_REAL_CASE = anyOf(
     'real(?:ly)?|apps?|phones?|devices?|famous|company|(?:actually|they|is \\w+) used?|come across'
 );
@@ -134,9 +137,12 @@ const listGlossaryExamples = (
     );
 };
 
-/** For a "Words to know" step: examples of the words that `feedback` picks out, or else of all. */
+/** For "Words to know" or its matching question: examples of the words that `feedback` picks out, or else of all. */
 const listKeyWordExamples = (step: Step, feedback: string): Addition[] => {
-    const entries = readKeyWords(step);
+    const entries =
+        'left_items' in step && isFromGlossary(step)
+            ? listGlossaryEntries(step.left_items.join(), getStepText(step))
+            : readKeyWords(step);
     const named = listGlossaryEntries(feedback, step.content).filter((entry) =>
         entries.includes(entry)
     );
@@ -192,8 +198,12 @@ export const listExamples = (step: Step, context: EditContext, topic?: string) =
         mentions(getStepText(step), concept.name) &&
         isWithin(listNamedPhrases(step, feedback).join(' '), concept.name);
     const solvedCards = listSolvedCards(step);
-    return [
-        ...listSamples(step, context),
+    const samples = listSamples(step, context);
+    if (ASKS_FOR_CODE.test(feedback)) return [];
+    if (step.interaction_type === 'short_answer' && ASKS_FOR_SAMPLE.test(feedback))
+        return samples;
+    const examples = [
+        ...(ASKS_FOR_REAL_CASE.test(feedback) ? [] : samples),
         ...(ASKS_FOR_SOLVED_CARD.test(feedback) ? solvedCards : []),
         ...listKeyWordExamples(step, feedback),
         ...listMaterialExamples(
@@ -209,5 +219,9 @@ export const listExamples = (step: Step, context: EditContext, topic?: string) =
             ...listMaterialExamples(step, context, topic ? 0 : 1),
             ...listWorkedExamples(step, context),
         ].filter(isOnTopic),
+        ...samples,
     ];
+    return ASKS_FOR_CALCULATION.test(feedback)
+        ? examples.filter(({ text }) => /\d.*\s\d/.test(text))
+        : examples;
 };

@@ -1,18 +1,26 @@
 import { isQuestion } from '@/backend/questions/registry';
 import type { Step } from '@/types/questions/step';
-import { escapeMarkdown, isWithin, withStop } from '../../source/text';
-import { paragraphs } from '../../words';
-import type { EditContext, EditResult } from '../context';
+import {
+    escapeMarkdown,
+    isWithin,
+    sentencesOf,
+    sharedStems,
+    withStop,
+} from '../../source/text';
+import { mentions, paragraphs } from '../../words';
+import { getStepText, type EditContext, type EditResult } from '../context';
+import { listSubjectWords } from '../feedback/classifier';
 import { toRequest } from '../feedback/mood';
 import { addressStudent } from '../feedback/taskRequests';
 import { stripMarkup } from '../markdown';
+import { isFromBank } from '../origin';
 import { appendFirst, type Addition } from './append';
 import { EXAMPLE_LABEL, listExamples } from './exampleSources';
 import { addText } from './insertions';
 
 /** "Sorting laundry" in "something like sorting laundry, so they can picture it". */
 const SUGGESTION =
-    /(?:(?<!\b(?:['’]d|would|I|looks?|sounds?|more|one|ones) )\blike|\bsuch as|\be\.?g\b\.?|, say(?! that| what| why| how)),? (?:about )?(?!(?:this|that|at|in|on)\b)((?:[^.?!]|\.\d)+?)(?:,? so (?:that |they |it )|, (?:to|would|they|my|can|will) | would |[.?!](?!\d)|$)/i;
+    /(?:(?<!\b(?:['’]d|would|I|looks?|sounds?|more|one|ones) )\blike|\bsuch as|\be\.?g\b\.?|, say(?! that| what| why| how)),? (?:about )?(?!(?:this|that|at|in|on|one)\b)((?:[^.?!]|\.\d)+?)(?:,? so (?:that |they |it|my )|, (?:to|would|they|my|can|will) | would |,? and (?:show|say|explain) |[.?!](?!\d)|$)/i;
 const IN_EXPLANATION = /\b(?:in|to) the (?:explanation|feedback)\b/i;
 
 /** The example that the teacher suggests: as written in `examples` if one covers it, else in her words. */
@@ -26,17 +34,31 @@ const listSuggested = (
     const lead =
         step.interaction_type === 'short_answer' ? 'You could write about' : 'Think of';
     const text = `${lead} ${escapeMarkdown(withStop(addressStudent(toRequest(suggestion))))}`;
+    const related = examples.filter(
+        (example) => isFromBank(step) || sharedStems(suggestion, example.text) > 0
+    );
     return [
         ...examples.filter((example) => isWithin(suggestion, example.text)),
-        ...examples.map((example) => ({
-            label: paragraphs(
-                EXAMPLE_LABEL + text,
-                (example.label ?? '').replace('For example', 'Another example')
-            ),
-            text: example.text,
+        ...related.map(({ label = '', text: writtenText }) => ({
+            label: `${EXAMPLE_LABEL}${text}\n\n${label.replace('For example', 'Another example')}`,
+            text: writtenText,
         })),
         { label: EXAMPLE_LABEL, text },
     ];
+};
+
+/** With this many words that the step lacks, feedback describes one particular example. */
+const MIN_SPECIFIC_WORDS = 3;
+
+/** `examples` or, if `feedback` describes a particular one, those that share a word with it. */
+const selectRequested = (step: Step, feedback: string, examples: Addition[]) => {
+    const request = sentencesOf(feedback).at(-1) ?? '';
+    const specificWords = listSubjectWords(request, 'add-example').filter(
+        (word) => !mentions(getStepText(step), word)
+    );
+    return specificWords.length < MIN_SPECIFIC_WORDS
+        ? examples
+        : examples.filter(({ text }) => sharedStems(specificWords.join(' '), text) > 0);
 };
 
 export const addExample = (
@@ -45,7 +67,10 @@ export const addExample = (
     topic?: string
 ): EditResult => {
     const written = listExamples(step, context, topic);
-    const examples = [...listSuggested(step, context.feedback, written), ...written];
+    const examples = [
+        ...listSuggested(step, context.feedback, written),
+        ...selectRequested(step, context.feedback, written),
+    ];
     const [first] = examples;
     const inContent = appendFirst(step, context, examples);
     if (inContent && !(isQuestion(step) && IN_EXPLANATION.test(context.feedback)))

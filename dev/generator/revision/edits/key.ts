@@ -1,11 +1,17 @@
 import { isQuestion } from '@/backend/questions/registry';
 import type { Question, Step } from '@/types/questions/step';
-import { capitalised, sharedStems, withStop } from '../../source/text';
+import { capitalised, sharedStems, wordCount, withStop } from '../../source/text';
 import { createSequenceFields, listItems, listPairs, type Pair } from '../answerFields';
 import type { EditResult } from '../context';
 import { parseIndex } from '../feedback/vocabulary';
 import { hasScripture } from '../markdown';
-import { findOption, findOptions, isPosition, parseVerdict } from '../quiz/findOption';
+import {
+    findExactOption,
+    findOption,
+    findOptions,
+    isPosition,
+    parseVerdict,
+} from '../quiz/findOption';
 import { splitList } from '../quiz/parseQuiz';
 import { quoteAll, setPairs } from './options';
 import { SCRIPTURE_DECLINED } from './text';
@@ -25,6 +31,8 @@ export const SAME_KEY = 'The answer is already';
 
 const declineSameKey = (key: string) => ({ declined: `${SAME_KEY} “${key}”.` });
 
+const MAX_REFERENCE_WORDS = 3;
+
 const setChoiceKey = (
     question: Question<'multiple_choice'>,
     text: string
@@ -33,7 +41,14 @@ const setChoiceKey = (
     const subject = /^the (?:one|option) (?:about|with|that says|saying) (.+)/i.exec(
         text
     )?.[1];
-    const matches = findOptions(options, subject ?? text);
+    // A sentence made of the key's own words is a new wording of it.
+    const matches = findOptions(options, subject ?? text).filter(
+        (option) =>
+            option !== correct_answer ||
+            subject ||
+            wordCount(text) <= MAX_REFERENCE_WORDS ||
+            option === findExactOption(options, text)
+    );
     const namesSeveral =
         splitList(text.replace(/^both /i, '')).filter((part) => findOption(options, part))
             .length > 1;

@@ -11,7 +11,7 @@ import { findTypeMentions, matchAny } from './vocabulary';
 // Tells the words that a teacher wants in the step from her remarks about them.
 
 const TRAILING_REMARK =
-    /(?:(?<!\b(?:be|is|to|with|say|for|accept)),? (?:instead|everywhere|throughout|t?here|only|actually|sorry|my (?:bad|mistake)|i (?:think|believe|guess)|tbh|lol|lah|imo|obviously|surely|though|of course|for (?:me|us|them|this one|now|(?:my|our) \w+(?: \w+)?)|in (?:its|their) place|(?:in )?(?:all|both|every|each) (?:\w+ )?(?:places?|times?)|(?:in|throughout) (?:the|this) (?:whole )?(?:question|text|step|story|passage|sentence|options?|hint|explanation|title|heading|intro\w*)(?: and .{1,30})?|wherever .{1,30}|on its own|with an? (?:small|capital|lower.?case|upper.?case) \w+|without the \w+|all the way through|\([^()]{0,40}(?:spelling|typo|\b(?:we|our|my|they)\b)[^()]{0,40}\)|[:;]-?\))|, (?:right|no|ok)){1,3}$/i;
+    /(?:(?<!\b(?:be|is|to|with|say|for|accept)),? (?:instead|everywhere|throughout|t?here|only|actually|sorry|my (?:bad|mistake)|i (?:think|believe|guess)|tbh|lol|lah|imo|obviously|surely|though|of course|for (?:me|us|them|this one|now|(?:my|our) \w+(?: \w+)?)|in (?:its|their) place|(?:in )?(?:all|both|every|each) (?:\w+ )?(?:places?|times?)|(?:in|throughout) (?:the|this) (?:whole )?(?:question|text|step|story|passage|sentence|options?|hint|explanation|title|heading|intro\w*)(?: and .{1,30})?|wherever .{1,30}|on its own|with an? (?:small|capital|lower.?case|upper.?case) \w+|with(?:out)? (?:the|an?) (?:hyphen|space|\w)\b|without the \w+|as well as .+|(?:as|for) option \w|all the way through|\([^()]{0,40}(?:spelling|typo|\b(?:we|our|my|they)\b)[^()]{0,40}\)|[:;]-?\))|, (?:right|no|ok)){1,3}$/i;
 const LABEL =
     /^(?:something like (?=.$)|the (?:words?|names?|term|phrase) (?!of |from )|word |the spelling of |the \w+ from )/i;
 
@@ -75,7 +75,7 @@ const REMARK_WORDS = matchAny(
     '^any|spellings?|typos?|synonyms?|(?:one|two|single|similar|other) words?|^(?:easy|hard|difficult|silly|tricky|vague|weird|long|ambiguous|off|mistake|mistaken)$'
 );
 
-const PRONOUN = /^(?:it|that|this|them|these|those)$/i;
+const PRONOUN = /^(?:it|that|this|them|these|those)(?: answers?| words?| ones?)?$/i;
 
 /** A replacement with more extra words than this is likely to describe the new text. */
 const MAX_EXTRA_WORDS = 2;

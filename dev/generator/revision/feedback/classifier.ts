@@ -12,15 +12,17 @@ const PREFIX_LENGTH = 4;
 const LITERALS = new RegExp(LITERAL, 'g');
 /** A word in this many examples belongs to the asking, whatever their intents. */
 const MIN_COMMON_WORD_COUNT = 60;
-/** So does a word that recurs with this share of its examples under `set-key`. */
-const MIN_KEY_REQUEST_SHARE = 0.15;
-const MIN_KEY_REQUEST_COUNT = 3;
+/** So does a word that recurs with this share of its examples under one intent. */
+const MIN_INTENT_SHARE = 0.15;
+const MIN_INTENT_COUNT = 3;
+const MIN_CUE_SHARE = 0.3;
 
 const tokenize = (text: string): string[] =>
     text
         .toLowerCase()
         .replace(/['’]/g, '')
-        .match(/[\p{L}\d]+|\?/gu) ?? [];
+        .replace(/[-=]>/g, '→')
+        .match(/[\p{L}\d]+|[?→]/gu) ?? [];
 
 /** Words, word pairs and word prefixes. A quotation counts as one word, whatever it holds. */
 const extractFeatures = (text: string) => {
@@ -88,20 +90,38 @@ export const rankVariants = (intent: string, feedback: string) =>
         ?.computeOdds(extractFeatures(correctSpelling(feedback)))
         .map(([variant]) => variant) ?? [];
 
-/** Whether `word` belongs to the asking for a new key, as "accept" and "please" do. */
-export const isRequestWord = (word: string) =>
-    tokenize(word).every((token) => {
-        const occurrences = getClassifiers().wordOccurrences.get(token) ?? [];
-        const keyRequestCount = occurrences.filter(
-            ({ intent }) => intent === 'set-key'
-        ).length;
-        return (
+const listOccurrences = (word: string) =>
+    getClassifiers().wordOccurrences.get(word) ?? [];
+
+/** Whether `intent` has at least `minShare` and `minCount` of the occurrences of `word`. */
+const isTypicalOf = (
+    word: string,
+    intent: string,
+    minShare: number,
+    minCount: number
+) => {
+    const occurrences = listOccurrences(word);
+    const count = occurrences.filter((occurrence) => occurrence.intent === intent).length;
+    return count >= Math.max(minCount, minShare * occurrences.length);
+};
+
+/** Whether some word of `feedback` points to `intent`. "Make it better" has none for any. */
+export const hasCueWord = (feedback: string, intent: string) =>
+    tokenize(correctSpelling(feedback)).some((word) =>
+        isTypicalOf(word, intent, MIN_CUE_SHARE, 1)
+    );
+
+/** Whether `word` belongs to the asking for `intent`, as "accept" and "please" do for a new key. */
+export const isRequestWord = (word: string, intent: string) =>
+    tokenize(word).every(
+        (token) =>
             isSmallWord(token) ||
-            occurrences.length >= MIN_COMMON_WORD_COUNT ||
-            keyRequestCount >=
-                Math.max(
-                    MIN_KEY_REQUEST_COUNT,
-                    MIN_KEY_REQUEST_SHARE * occurrences.length
-                )
-        );
-    });
+            listOccurrences(token).length >= MIN_COMMON_WORD_COUNT ||
+            isTypicalOf(token, intent, MIN_INTENT_SHARE, MIN_INTENT_COUNT)
+    );
+
+/** The words of `feedback` that say what it is about, and not what it asks for. */
+export const listSubjectWords = (feedback: string, intent: string) =>
+    tokenize(feedback).filter(
+        (word) => /^\p{L}{3}/u.test(word) && !isRequestWord(word, intent)
+    );

@@ -21,7 +21,7 @@ type Phrase = { text: string; start: number; end: number };
 const listSubjectPhrases = (masked: string) => {
     const phrases: Phrase[] = [];
     for (const { 0: word, index } of masked.matchAll(WORD)) {
-        if (isRequestWord(word) && !/\d/.test(word)) continue;
+        if (isRequestWord(word, 'set-key') && !/\d/.test(word)) continue;
         const isContinuation = masked.slice(phrases.at(-1)?.end ?? index, index) === ' ';
         const start = isContinuation ? phrases.pop()!.start : index;
         const end = index + word.length;
@@ -33,12 +33,13 @@ const listSubjectPhrases = (masked: string) => {
 const listBlankAnswers = (
     masked: string,
     { blank_answers }: Question<'fill_blank'>,
-    { restoreLiterals }: Scope
+    { restoreLiterals, offers }: Scope
 ) => {
     const isNew = (text: string) =>
         !blank_answers.some((answer) => answer.toLowerCase() === text.toLowerCase());
     if (hasLiteral(masked))
         return listLiterals(masked).map(restoreLiterals).filter(isNew);
+    if (offers.length > 0) return offers.filter(isNew);
     const phrases = listSubjectPhrases(masked).filter(({ text }) => isNew(text));
     const isOneList = phrases
         .slice(1)
@@ -76,6 +77,9 @@ const REJECTS_ANSWER = matchAny(
     "(?:not|\\w+n['’]?t|never) (?:be )?(?:accept|allow|count(?!ed as)|get the)\\w*|(?:not|\\w+n['’]?t) be \\S+$"
 );
 
+const MODEL_ANSWER =
+    /\b(?:answer|response)\b.{0,30}? (?:is|should (?:be|say)):?(?: that)? (.+)/i;
+
 /** The change of key that `masked` asks of the one step under review. */
 export const extractKeyChange = (masked: string, scope: Scope): Operation | undefined => {
     const [step] = scope.steps;
@@ -87,6 +91,10 @@ export const extractKeyChange = (masked: string, scope: Scope): Operation | unde
             !ADDS_ANSWER.test(masked)
             ? { kind: 'setKey', text: answers.join(' or ') }
             : { kind: 'acceptAnswer', text: answers.join('; ') };
+    }
+    if (step.interaction_type === 'short_answer') {
+        const text = MODEL_ANSWER.exec(masked)?.[1];
+        return text ? { kind: 'setKey', text: scope.restoreLiterals(text) } : undefined;
     }
     if (!('correct_answer' in step)) return undefined;
     const named =
@@ -104,7 +112,8 @@ export const extractRespelling = (
     masked: string,
     scope: Scope
 ): Operation | undefined => {
-    const words = masked.match(WORD)?.filter((word) => !isRequestWord(word)) ?? [];
+    const words =
+        masked.match(WORD)?.filter((word) => !isRequestWord(word, 'replace')) ?? [];
     for (const text of [...listLiterals(masked).map(scope.restoreLiterals), ...words]) {
         const target = findMisspelling(text, scope);
         if (target) return { kind: 'replace', target, text };

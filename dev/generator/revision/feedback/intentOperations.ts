@@ -79,7 +79,7 @@ export const INTENTS: Record<string, Intent> = {
     },
     'swap-question': {
         kinds: ['swapQuestion', 'setQuestionText', 'addFollowUp', 'addQuestion'],
-        relatedKinds: ['avoidTerm', 'changeType', 'extendQuestion'],
+        relatedKinds: ['avoidTerm', 'changeType', 'extendQuestion', 'addText'],
         createOperation: ({ text }) => ({ kind: 'swapQuestion', topic: findTopic(text) }),
     },
     'set-type': {
@@ -138,8 +138,7 @@ export const INTENTS: Record<string, Intent> = {
         }),
     },
     define: {
-        kinds: ['define'],
-        relatedKinds: ['avoidTerm'],
+        kinds: ['define', 'avoidTerm'],
         createOperation: ({ masked, scope }) => ({
             kind: 'define',
             target:

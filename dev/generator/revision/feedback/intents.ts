@@ -245,7 +245,7 @@ const parseKeywords = (phrase: string): Operation[] => {
     return [...swap, ...changes, ...additions];
 };
 
-const PRAISE =
+export const PRAISE =
     /^(?:(?:i |they |the kids |the students )?(?:love|loved|liked|enjoyed) th|(?:great|good|nice|lovely|excellent|perfect)(?: \w+)?$|(?:this is|it'?s) (?:very )?clear$)/;
 
 const parseApproval: IntentParser = (phrase) => {

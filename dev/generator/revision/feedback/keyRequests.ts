@@ -41,7 +41,7 @@ export const parseKeyRequest: RequestParser = (
 ) => {
     const namesKey = new RegExp(`\\b(?:${KEY}|correct)\\b`, 'i').test(clause);
     // "Also mark X right" keeps the present key.
-    if (/\balso\b/i.test(clause)) return undefined;
+    if (/\b(?:also|be accepted)\b/i.test(clause)) return undefined;
     // After "the hint is poor", "it should be X" is about the hint.
     if (!namesKey && (subject.field || subject.part || subject.isQuoted))
         return undefined;

@@ -7,6 +7,7 @@ import type { HelpField, Operation } from './operation';
 import type { RequestParser, Scope } from './scope';
 import { correctSpelling } from './spelling';
 import { addressStudent } from './taskRequests';
+import { NEEDS_QUOTES } from './unsupported';
 import { NUMBER, OPTION_NOUN, ORDINAL, REMOVE_VERB, TEXT_UNIT } from './vocabulary';
 
 type Rule = [patterns: string[], create: (first: string, second: string) => Operation];
@@ -269,9 +270,6 @@ const COMPILED_RULES = RULES.flatMap(([patterns, create]) =>
         create,
     }))
 );
-
-const NEEDS_QUOTES =
-    'I could not tell which words to put in. Put the exact words in quotation marks.';
 
 /** Many remarks have the form "X goes with Y" or "it is X". They correct only what the step has. */
 const fitsStep = (operation: Operation, { steps, isInStep }: Scope) => {

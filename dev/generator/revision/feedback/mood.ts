@@ -89,6 +89,19 @@ const STATEMENT_OPENING =
     /^(?:it|the|this|that|these|those|my|our|(?:some|most|many|half|all|none) of|\w+er to) /i;
 const MAX_FRAGMENT_WORDS = 9;
 
+const COMPARATIVE = matchAny(
+    'more|less|fewer|\\w+ier|(?:short|long|simpl|hard|tough|clear|plain)er'
+);
+
+/** "Fun story" or "long opening": before a request, such a fragment describes the step. */
+export const isDescriptiveFragment = (clause: string) =>
+    /^(?:only|very|a bit|fun|long|short|hard|easy|awkward|simple|interesting|engaging|detailed|tough) \w/i.test(
+        clause
+    ) &&
+    !WISH.test(clause) &&
+    !COMPARATIVE.test(clause) &&
+    !isCommand(clause);
+
 export const getMood = (clause: string): Mood => {
     const request = toRequest(clause);
     if (isCommand(request) || /^(?:don['’]?t|do not|no need)\b/i.test(request))

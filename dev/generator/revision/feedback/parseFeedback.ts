@@ -3,9 +3,10 @@ import type { Step } from '@/types/questions/step';
 import { applyOffers } from './anaphora';
 import { splitClauses, type Clause } from './clauses';
 import { expandEllipses } from './ellipses';
+import { PRAISE } from './intents';
 import { parseLiteralRequest } from './literalRules';
 import { hasLiteral, maskLiterals, normalizeSpacing } from './literals';
-import { getMood, toRequest, type Mood } from './mood';
+import { getMood, isDescriptiveFragment, toRequest, type Mood } from './mood';
 import type { Operation } from './operation';
 import { parseClause } from './parseClause';
 import { reconcileOperations, type ClauseReading } from './reconcile';
@@ -54,11 +55,14 @@ const getClauseMood = ({ text, separator }: Clause) =>
 const parseClauses = (clauses: Clause[], initialScope: Scope) => {
     const parsed: ParsedClause[] = [];
     let scope = initialScope;
-    const parse = (clause: Clause): ParsedClause => ({
-        ...clause,
-        mood: getClauseMood(clause),
-        operations: parseClause(clause.text, getClauseMood(clause), scope),
-    });
+    const parse = (clause: Clause): ParsedClause => {
+        const isPreamble =
+            clause === clauses[0] &&
+            clauses.length > 1 &&
+            isDescriptiveFragment(clause.text);
+        const mood = isPreamble ? 'comment' : getClauseMood(clause);
+        return { ...clause, mood, operations: parseClause(clause.text, mood, scope) };
+    };
     for (const clause of clauses) {
         const previous = parsed.at(-1);
         const current = parse(clause);
@@ -107,6 +111,12 @@ const isVague = ({ text }: Clause) =>
 const getClauseRole = (clause: ParsedClause, scope: Scope): ClauseReading['role'] => {
     const { mood, operations } = clause;
     const request = toRequest(clause.text);
+    if (
+        operations.length === 0 &&
+        PRAISE.test(normalizeClause(request)) &&
+        !/\b(?:but|only)\b|,/.test(request)
+    )
+        return 'constraint';
     if (mood === 'comment') return 'comment';
     if (operations.length === 0) {
         if (CONSTRAINT.test(normalizeClause(request))) return 'constraint';

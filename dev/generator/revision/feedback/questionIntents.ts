@@ -105,7 +105,11 @@ export const parseOptions: IntentParser = (phrase) => {
         ];
     const isTotal = number && matchAny(`(?:to|only|just) ${number}`).test(phrase);
     if (isTotal) return [{ kind: 'setOptionCount', count }];
-    if (matchAny(REMOVE_VERB, `fewer|less ${OPTIONS}|too many|reduce`).test(phrase))
+    if (
+        matchAny(REMOVE_VERB, `fewer|less ${OPTIONS}|too many|reduce`).test(
+            phrase.replace(/easy to \w+/, '')
+        )
+    )
         return [
             {
                 kind: 'removeOption',

@@ -1,8 +1,13 @@
 import { sum } from '@/backend/common/arithmetic';
-import { scoreIntents } from './classifier';
+import { hasCueWord, scoreIntents } from './classifier';
 import { INTENTS, type Feedback, type Intent } from './intentOperations';
 import type { Operation } from './operation';
-import { NO_RELIGIOUS_TEXT } from './unsupported';
+import {
+    NEEDS_CORRECTION,
+    NEEDS_KEY,
+    NEEDS_QUOTES,
+    NO_RELIGIOUS_TEXT,
+} from './unsupported';
 
 // Rules find a request's arguments, but misread unusual wording. The classifier checks them.
 
@@ -12,15 +17,24 @@ const RULE_BONUS = 10;
 const EXPLICIT_BONUS = 15;
 /** An intent is plausible within this many log odds of the likeliest. */
 const PLAUSIBLE_MARGIN = 6;
-/** Below this, the text resembles no intent's examples. */
-const MIN_LOG_ODDS = -3;
+/** Below these log odds, an intent needs `DECISIVE_MARGIN` over every other. */
+const MIN_LOG_ODDS = 0;
+const DECISIVE_MARGIN = 18;
+
+/** The refusals of a request that the intent's own operation may still meet. */
+const RECOVERABLE_REASONS = [
+    NEEDS_CORRECTION,
+    NEEDS_KEY,
+    NEEDS_QUOTES,
+    NO_RELIGIOUS_TEXT,
+];
 
 export type ClauseReading = {
     text: string;
     operations: Operation[];
     /**
      * `explicit`: a request that a rule read from its own words. `contextual`: one that depends on
-     * other clauses or on the step. `constraint`: "do not shorten it".
+     * other clauses or on the step. `constraint`: praise, or "do not shorten it".
      */
     role: 'explicit' | 'contextual' | 'unrecognized' | 'constraint' | 'comment';
 };
@@ -44,9 +58,22 @@ const inferIntent = (
     const plausibleIntents = Object.values(INTENTS).filter(
         (_intent, index) => scores[index]! > maxScore - PLAUSIBLE_MARGIN
     );
-    const isClear = plausibleIntents.length === 1 && maxScore >= MIN_LOG_ODDS;
-    return { plausibleIntents, intent: isClear ? plausibleIntents[0] : undefined };
+    const requiredMargin = maxScore < MIN_LOG_ODDS ? DECISIVE_MARGIN : PLAUSIBLE_MARGIN;
+    const isClear =
+        scores.filter((score) => score > maxScore - requiredMargin).length === 1;
+    const [name, intent] = Object.entries(INTENTS)[scores.indexOf(maxScore)]!;
+    const hasEvidence =
+        maxScore >= DECISIVE_MARGIN ||
+        operations.some(({ kind }) => intent.kinds.includes(kind)) ||
+        texts.some((text) => hasCueWord(text, name));
+    return { plausibleIntents, intent: isClear && hasEvidence ? intent : undefined };
 };
+
+const isRequest = ({ role }: ClauseReading) =>
+    role !== 'comment' && role !== 'constraint';
+
+const listExplicitOperations = (clauses: ClauseReading[]) =>
+    clauses.flatMap(({ role, operations }) => (role === 'explicit' ? operations : []));
 
 const inferMainIntent = (
     text: string,
@@ -55,13 +82,13 @@ const inferMainIntent = (
 ) => {
     // A request says more about the intent than the reason beside it does.
     const requestText = clauses
-        .filter(({ role }) => role !== 'comment' && role !== 'constraint')
+        .filter(isRequest)
         .map((clause) => clause.text)
         .join('. ');
     return inferIntent(
         requestText ? [text, requestText] : [text],
         operations,
-        clauses.flatMap((clause) => (clause.role === 'explicit' ? clause.operations : []))
+        listExplicitOperations(clauses)
     );
 };
 
@@ -69,25 +96,72 @@ const servesIntent = ({ kind }: Operation, { kinds, relatedKinds = [] }: Intent)
     kinds.includes(kind) || relatedKinds.includes(kind);
 
 /** Whether some phrase of `clauses` asks for an operation of this kind in its own right. */
-const isSeparateRequest = (operation: Operation, clauses: ClauseReading[]) =>
-    clauses
+const isSeparateRequest = (operation: Operation, clauses: ClauseReading[]) => {
+    const hasRequest = clauses.some(({ role }) => role !== 'comment');
+    return clauses
         .filter(({ operations }) =>
             operations.some(({ kind }) => kind === operation.kind)
         )
-        .some(({ text, role }) =>
-            [text, ...text.split(/,? and |, /)].some((phrase) =>
+        .some(({ text, role }) => {
+            const isReason = role === 'comment' && hasRequest;
+            return [text, ...text.split(/,? and |, (?=\S+$)/)].some((phrase) =>
                 inferIntent(
                     [phrase],
-                    [operation],
+                    isReason ? [] : [operation],
                     role === 'explicit' ? [operation] : []
                 ).intent?.kinds.includes(operation.kind)
-            )
-        );
+            );
+        });
+};
 
 const reportUnrecognized = ({ text }: ClauseReading): Operation => ({
     kind: 'unsupported',
     reason: `I did not understand “${text.slice(0, 80)}”.`,
 });
+
+/** The changes among `operations` that serve a plausible intent, or that a clause asks for separately. */
+const selectChanges = (
+    operations: Operation[],
+    clauses: ClauseReading[],
+    plausibleIntents: Intent[]
+) => {
+    const requests = clauses.filter(isRequest);
+    const isPlausible = (operation: Operation) =>
+        plausibleIntents.some((intent) => servesIntent(operation, intent));
+    // In a comment beside another clause, an objection to a term is the reason for a request.
+    const isReason = (operation: Operation) =>
+        operation.kind === 'avoidTerm' &&
+        clauses.length > 1 &&
+        !listExplicitOperations(clauses).includes(operation);
+    const isServed = operations.some(
+        (operation) => isPlausible(operation) && !isReason(operation)
+    );
+    // If no rule found the intent, a comment is its reason, and a lone request was misread.
+    const otherClauses = isServed ? clauses : requests.length > 1 ? requests : [];
+    const changes = operations.filter(
+        (operation) =>
+            operation.kind !== 'unsupported' &&
+            (operation.kind === 'keepQuestion' ||
+                isPlausible(operation) ||
+                isSeparateRequest(operation, otherClauses))
+    );
+    return { changes, isServed };
+};
+
+/** `changes`, and a refusal of each command that none of them carries out. */
+const addUnrecognized = (changes: Operation[], requests: ClauseReading[]) => {
+    const isCarriedOut = ({ text }: ClauseReading) =>
+        inferIntent([text]).plausibleIntents.some((intent) =>
+            changes.some((change) => servesIntent(change, intent))
+        );
+    const unrecognized = requests.filter(
+        (clause) => clause.role === 'unrecognized' && !isCarriedOut(clause)
+    );
+    // "Too long. Make it rhyme" does not ask for a cut.
+    const isReasonOnly =
+        unrecognized.length > 0 && unrecognized.length === requests.length;
+    return [...(isReasonOnly ? [] : changes), ...unrecognized.map(reportUnrecognized)];
+};
 
 /**
  * `operations` without those that stray from the intent of the feedback, and with the intent's own
@@ -104,45 +178,24 @@ export const reconcileOperations = (
         operations,
         clauses
     );
+    const { changes, isServed } = selectChanges(operations, clauses, plausibleIntents);
     const refusals = operations.filter((operation) => operation.kind === 'unsupported');
-    const unrecognized = clauses.filter(({ role }) => role === 'unrecognized');
-    const requests = clauses.filter(({ role }) => role !== 'comment');
-    const isPlausible = (operation: Operation) =>
-        plausibleIntents.some((other) => servesIntent(operation, other));
-    const isServed = operations.some(
-        (operation) => isPlausible(operation) && operation.kind !== 'avoidTerm'
+    const isImpossible = refusals.some(
+        ({ reason }) => !RECOVERABLE_REASONS.includes(reason)
     );
-    // If no rule found the intent, a comment is its reason, and a lone request was misread.
-    const otherClauses = isServed ? clauses : requests.length > 1 ? requests : [];
-    const changes = operations.filter(
-        (operation) =>
-            operation.kind !== 'unsupported' &&
-            (operation.kind === 'keepQuestion' ||
-                isPlausible(operation) ||
-                isSeparateRequest(operation, otherClauses))
-    );
-    const inferred = isServed ? undefined : intent?.createOperation(feedback);
-    if (!inferred) {
-        const otherRequests = unrecognized.filter(
-            ({ text }) =>
-                !inferIntent([text]).plausibleIntents.some((other) =>
-                    changes.some((change) => servesIntent(change, other))
-                )
-        );
-        // "Too long. Make it rhyme" does not ask for a cut.
-        const isReasonOnly =
-            otherRequests.length > 0 && otherRequests.length === requests.length;
+    const inferred =
+        isServed || isImpossible ? undefined : intent?.createOperation(feedback);
+    if (inferred && inferred.kind !== 'unsupported')
         return [
-            ...(isReasonOnly ? [] : changes),
-            ...refusals,
-            ...otherRequests.map(reportUnrecognized),
+            ...changes,
+            inferred,
+            ...refusals.filter(({ reason }) => reason === NO_RELIGIOUS_TEXT),
         ];
-    }
-    return inferred.kind === 'unsupported'
+
+    // An explicit request is better followed than declined on the classifier's word.
+    const explicitOperations = listExplicitOperations(clauses);
+    if (changes.length === 0 && explicitOperations.length > 0) return explicitOperations;
+    return inferred
         ? [...changes, refusals[0] ?? inferred]
-        : [
-              ...changes,
-              inferred,
-              ...refusals.filter(({ reason }) => reason === NO_RELIGIOUS_TEXT),
-          ];
+        : [...addUnrecognized(changes, clauses.filter(isRequest)), ...refusals];
 };

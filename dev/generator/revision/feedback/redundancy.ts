@@ -67,7 +67,14 @@ const SUPERSEDED_BY: Partial<Record<Operation['kind'], Operation['kind'][]>> = {
     ],
     shorten: ['limitWords', 'remove', 'shortenOptions'],
     splitParagraphs: ['formatList'],
-    improveHelp: ['weakenHint', 'hintFirstLetter', 'setHelp', 'appendHelp', 'addStarter'],
+    improveHelp: [
+        'harden',
+        'weakenHint',
+        'hintFirstLetter',
+        'setHelp',
+        'appendHelp',
+        'addStarter',
+    ],
     setOptionCount: ['remove', 'removeOption', 'addOption'],
     keepOnly: ['remove'],
 };
@@ -92,6 +99,9 @@ export const isRedundant = (
             (other) => other.kind === 'replace' && other.target === operation.target
         )
     )
+        return true;
+    // In "a line about plants as signs of Allah", the topic belongs to the connection.
+    if (operation.kind === 'addDetail' && operation.topic && kinds.includes('addValue'))
         return true;
     const hasOwnText = (other: Operation) => 'text' in other && other.text !== undefined;
     if (

@@ -31,7 +31,7 @@ const COMPLAINTS: Record<ScaleChange, RegExp> = {
     ),
     shorten: matchAny(
         'wordy|verbose|lengthy|long[ -]winded|rambl\\w+|waffle|wall of text|drags|goes on',
-        `overlong|fluff|padding|(?:unnecessary|extra) (?:words|text)|unnecessary \\w+s|(?<!(?:vocab\\w*|language|english) is )too much$|${TOO} long|^long$|text[ -]heavy|is (?:huge|massive|endless)|too much (?:for|on) (?:one|a) (?:screen|page|step|slide)|${NOT} fit (?:on )?(?:\\w+ )?(?:screen|phone|page)|(?:too|very) big(?! words)|(?:it'?s|is|like) an essay`,
+        `overlong|fluff|padding|(?:unnecessary|extra) (?:words|text)|unnecessary \\w+s|(?<!(?:vocab\\w*|language|english) is )too much$|${TOO} long|^long(?! answer)|text[ -]heavy|is (?:huge|massive|endless)|too much (?:for|on) (?:one|a) (?:screen|page|step|slide)|${NOT} fit (?:on )?(?:\\w+ )?(?:screen|phone|page)|(?:too|very) big(?! words)|(?:it'?s|is|like) an essay`,
         `(?:too (?:much|many)|so (?:much|many)|a lot(?: of)?) (?:text|words|reading|to read|writing|information|info|details?|sentences|lines|scrolling)|(?:${NOT}|no one|nobody) (?:\\w+ ){0,3}(?:read|get through) (?:all|th[ia][st] much|so|it all)`
     ),
     lengthen: matchAny(

@@ -49,6 +49,7 @@ export const createScope = (
 ): Scope => {
     const texts = steps.flatMap((step) => [
         getVisibleText(step),
+        step.deep_dive,
         ...(isQuestion(step) ? [step.hint, step.explanation] : []),
     ]);
     const stepWords = ` ${wordsOf(texts.join(' ')).join(' ')} `;
@@ -127,7 +128,7 @@ export const findSubject = (clause: string, scope: Scope): Subject => {
 };
 
 const OFFER =
-    /\b(?:says?|uses?|writes?|wrote|types?|typed|put|answer(?:ed)?|calls? (?:it|them|this|him|her)|knows? (?:it|them|this(?: \w+)?) as|(?:is|are|['’]s) (?:now )?called|(?:topic|word|name) is|taught (?:it as|them)) (?:the word |an? )?([\p{L}\d'’-]+(?:,? [\p{L}\d'’-]+){0,5}?)(?: now| here| instead| in .*| for .*| when .*| (?:it|that|which) .*)?$/iu;
+    /\b(?:says?|uses?|writes?|wrote|types?|typed|put|answer(?:ed)?|calls? (?:it|them|this|him|her)|knows? (?:it|them|this(?: \w+)?) as|(?:is|are|['’]s) (?:now )?called|(?:topic|word|name) is|taught (?:it as|them)) (?:the word |an? )?([\p{L}\d'’-]+(?:,? [\p{L}\d'’-]+){0,5}?)(?: now| here| instead| in .*| for .*| with(?:out)? .*| when .*| (?:it|that|which) .*)?$/iu;
 
 export const listOffers = (clause: string, scope: Scope) => {
     const unquoted = splitList(OFFER.exec(clause)?.[1] ?? '').filter((text) =>

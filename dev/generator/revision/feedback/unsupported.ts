@@ -11,6 +11,12 @@ export const RELIGIOUS_TEXT =
 export const NEEDS_KEY =
     'Tell me the right answer, as in “the answer should be B” or “also accept colour”.';
 
+export const NEEDS_QUOTES =
+    'I could not tell which words to put in. Put the exact words in quotation marks.';
+
+export const NEEDS_CORRECTION =
+    'Tell me which words to correct, as in “replace recieve with receive”.';
+
 export const USE_EDITOR = 'To move or remove a whole step, open the lesson’s editor.';
 
 const UNSUPPORTED: [RegExp, string][] = [
@@ -69,7 +75,7 @@ const UNSUPPORTED: [RegExp, string][] = [
         matchAny(
             'typos?|spelling(?! .*(?:hard|difficult)| words)|(?:the|bad|wrong|poor) grammar|grammar (?:is|mistake|error)'
         ),
-        'Tell me which words to correct, as in “replace recieve with receive”.',
+        NEEDS_CORRECTION,
     ],
 ];
 

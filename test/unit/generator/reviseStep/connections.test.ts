@@ -26,6 +26,15 @@ describe('an Islamic connection', () => {
         expect(step.content).toContain(VALUES['seek-knowledge'].verse);
     });
 
+    it.each(['add a verse about telescopes', 'link bees to Surah al-Kahf'])(
+        'declines "%s", for which it has no verse',
+        async (feedback) => {
+            expect((await reviseAlone(BEES, feedback)).declined).toContain(
+                'no Islamic connection on that'
+            );
+        }
+    );
+
     it('answers a request for a hadith with a verse, and says so', async () => {
         const { step, summary } = await reviseAlone(BEES, 'add a hadith on neighbours');
         expect(step.content).toContain('4:36');

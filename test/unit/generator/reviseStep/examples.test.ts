@@ -22,6 +22,13 @@ describe('an example', () => {
         expect(step.content).toContain(concept.real[0]);
     });
 
+    it('is declined if the teacher asks for code', async () => {
+        const original = readingStep(concept, concept.ideas[0].explain.middle);
+        expect(
+            await reviseAlone(original, 'show an example with some code')
+        ).toHaveProperty('declined');
+    });
+
     it('is a sample answer on a written question', async () => {
         const { step } = await reviseAlone(
             reflectionStep(concept, 'middle'),
