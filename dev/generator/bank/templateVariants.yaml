@@ -4,41 +4,12 @@ texts:
     - text: >-
           Think of one thing before you start, and see whether the reading agrees with you.
       plain: Think of one thing. Then read to see if you are right.
-      long: >-
-          Perhaps you have met it at home, in another class or in the news. Think of one thing
-          that you feel sure of, and one that puzzles you, and jot them both down.
-
-
-          As you read, see whether the reading agrees with you. If it does not, you have found
-          something new to learn.
     - text: See whether today’s reading answers it.
       plain: Then read to find the answer.
-      long: >-
-          It could begin with “why”, “how” or “what if”. Questions like these are how experts
-          began, too. Write yours down, and have a guess at the answer.
-
-
-          Then see whether today’s reading answers it. If it does not, keep it for your
-          teacher at the end.
     - text: Guess three words that will come up, and count how many you get right.
       plain: Guess one word that you will see. Then look for it!
-      long: >-
-          Before you read, picture what it might be about. Where have you seen or heard of it
-          before?
-
-
-          Guess three words that will come up, and write them down. Tick each one when you
-          meet it, and count how many you get right. The words that you did not expect will
-          show you what is new.
     - text: Look out for the one fact that you would start with.
       plain: Find one fact to tell them.
-      long: >-
-          Explaining something is the best test of whether you understand it. They will want
-          to know what it is, why it matters and where they might meet it.
-
-
-          Look out for the one fact that you would start with, and for an example that would
-          make it clear.
     - text: Read each passage for its main point, then check what you remember.
       plain: Read each part slowly. You can go back and look again.
     - text: As you read, separate each claim from the reasons given for it.
@@ -90,8 +61,8 @@ texts:
           teach me.” {name1} looks at {name2}. Knowing the title will not be enough. They run
           for their school bags.
       plain: >-
-          “I left school at nine,” she says. “Please teach me.” They need to know more first!
-          They run for their school bags.
+          “I left school when I was nine,” she says. “Please teach me.” They need to know more
+          first! They run for their school bags.
       short: “Then teach me,” she says. They run for their school bags.
       long: >-
           Grandmother puts down her spoon. “I had to leave school when I was nine,” she says.
@@ -119,6 +90,30 @@ texts:
           {name1} finds the team’s pages under the table, and wipes off the dust. “One hour,”
           says {name1}. “You read, I’ll ask the questions. If we can answer each other, we can
           answer anyone.”
+    - text: >-
+          Hands shoot up, and {name2} answers every question. “Perhaps the rain did us a
+          favour,” whispers {name1}.
+      plain: >-
+          The class asks lots of questions. {name2} knows all the answers. “The rain helped us
+          learn!” says {name1}.
+    - text: >-
+          After Maghrib the phone buzzes. “I understood all of it! Same time tomorrow?”
+          {name2} is already looking for the next pages.
+      plain: >-
+          After Maghrib, their friend writes back. “Now I get it! Can you send more?” {name2}
+          gets the next pages.
+    - text: >-
+          Then she says it all back in her own words, and writes one line in a brand-new
+          notebook. “Page one,” she says. “I have ninety-nine more.”
+      plain: >-
+          Then she says it back to them. She writes it in a new book. “I have lots more pages
+          to fill,” she says.
+    - text: “Can we help?” they ask. “Yes,” grins {name2}. “We need more chairs.”
+      plain: >-
+          “Can we help?” asks the team. “Yes,” says {name2}. “So many people came! We need
+          more chairs.”
+    - text: When the bus finally arrives, the team cannot get near their own stall.
+      plain: At last the bus comes. The team’s stall is very busy.
     - text: >-
           Younger children will believe every word of it, and it goes to print today. Read
           with them, because there is a choice to make at the end.
@@ -205,14 +200,14 @@ texts:
     - text: Quote a little of it, and say who wrote it
       plain: Use a bit, and say who wrote it
     - text: Use it, and give her name if anyone asks
-      plain: Say whose it is if someone asks
+      plain: Use it, and only say whose it is if asked
     - text: Get a pencil and a sheet of paper, and tear the paper into four cards.
       plain: Get a pencil and paper. Tear the paper into four cards.
       long: >-
           Making up a question, and answering it from memory, helps a fact to stay with you.
 
 
-          Get a pencil and a sheet of paper. Fold the paper in half twice, and tear along the
+          Get a pencil and a sheet of paper, fold the paper in half twice, and tear along the
           folds to make four cards.
 
 
@@ -320,7 +315,8 @@ texts:
       plain: |-
           1. Write three words from the lesson.
           2. Tell a friend one thing about each word.
-          3. Stuck? Look back at the reading, and try again.
+          3. Look back at the reading. Find one more thing.
+          4. Give your talk again, and add that thing.
       short: |-
           1. Write five reminder words.
           2. Talk for one minute.
@@ -371,7 +367,7 @@ texts:
       short: How could you care for living things this week?
     - text: >-
           Think of a time when someone trusted you. What did you do to deserve that trust?
-      plain: Tell about a time when you kept a promise.
+      plain: Write about a time when you kept a promise.
       short: How have you earned someone’s trust?
     - text: >-
           Why should you ask before you share a friend’s photo or details? What would you say?
@@ -415,7 +411,7 @@ texts:
     - text: >-
           When is a group better off if each person gives up a little? Give an example of your
           own.
-      plain: Tell about a time when sharing helped your group.
+      plain: Write about a time when sharing helped your group.
       short: When does giving up a little help everyone?
     - text: >-
           How could this lesson help you to say exactly what you mean, so that nobody is
@@ -486,7 +482,7 @@ themes:
         makes people trust the rest. Being truthful means choosing our words with care. We say
         what we know, and we say so when we are only guessing.
     know-one-another: >-
-        People differ in language, land and way of life. Each people knows things that the
+        People differ in language, land and way of life. Each nation knows things that the
         others have yet to learn. When we meet those differences with curiosity and respect,
         strangers become neighbours.
     dignity: >-

@@ -17,8 +17,6 @@ import type { Outline } from './outline';
 import type { Plan, Topic } from './plan';
 import { listHeadings } from './titles';
 
-export { LEAST_WORTH };
-
 export const HANDOUT_LEAD = 'This lesson goes with your';
 
 const MAX_TERMS_SHOWN = 8;

@@ -2,8 +2,9 @@ import { isBalanced, wordCount } from '../source/text';
 
 const MIN_KEPT_WORDS = 7;
 
+/** One word in brackets names a term, and is no aside. */
 const ASIDE =
-    / \([^()_]{8,200}\)|\b(?:really|actually|basically) |(?<=Which) of (?:these|the following)(?= is| are)/g;
+    / \((?![^ )]*\))[^()_]{8,200}\)|\b(?:really|actually|basically) |(?<=Which) of (?:these|the following)(?= is| are)/g;
 
 /** Starts a final clause that adds to a sentence without restricting it. */
 const OPTIONAL_CLAUSE =

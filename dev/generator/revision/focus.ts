@@ -12,14 +12,14 @@ export type StepPart = 'content' | 'question' | 'items' | 'explanation' | 'deep_
 
 /** Singular words that any request may use, so that their occurrence in a step is a coincidence. */
 const REQUEST_WORDS = wordSet(
-    'add again already answer ask better big bit bring card change child children choice class',
+    'add again already answer ask begin better big bit bring card change child children choice class',
     'come cut definition detail different difficult down easier easy end english enough even',
-    'example explain explanation feedback feel few find first follow full get give go going good',
-    'got grade half hard harder help idea instead keep key kid know language last learner less',
+    'example explain explanation feedback feel few find first follow full fully get give go going good',
+    'got grade half happen hard harder help idea instead keep key kid know language last learner less',
     'lesson let level line list little long longer look lot main make match mean meaning much',
     'need never new next nothing now old option own page paragraph part passage plain please',
-    'point pupil put question read reading real right said same say school see sentence short',
-    'shorter show simple simpler small something sort start statement step still story student',
+    'point proper properly pupil put question read reading real right said same say school see sentence short',
+    'shorter show simple simpler simplify small something sort start statement step still story student',
     'take teacher tell term text thing think time topic try understand use want way well whole',
     'word work write wrong year yet two three four five six seven eight nine ten d ll m re ve',
     'don doesn isn won cannot'
@@ -38,19 +38,26 @@ const DISAPPROVAL = anyOf("too|not|no|\\w+n[’']t|would|will|could|should");
 const KEEP_REQUEST =
     /\b(?:keep(?:ing)?|(?:just|only)(?! (?:ha(?:ve|s|d)|got|more|too|an?|\d+)\b)|retain|stick to|focus on|down to)\b[^.;!?]*/gi;
 
+/** A subject, up to the end of its sentence or to a reason or a time. */
+const SUBJECT_CLAUSE =
+    /\b(?:(?<=\b(?:about|on|explain) )|(?:what|how|why)\b).+?(?=[.;!?]|$| (?:so|because|before) )/gi;
+const EVERY_ITEM = anyOf('each|every (?:one|option|choice)|all (?:three|four|five|\\d)');
+
 /** A part that is named only as a position or for comparison: "before the question", "than the story". */
 const LANDMARK =
-    /\b(?:than|as) (?:the |a )\w+|(?<=\b(?:before|after|reach|to|for|per|with|repeats|then) (?:\w+ ){0,3})(?:question|statement)\b/gi;
+    /\b(?:than|as) (?:the |a )\w+|(?<=\b(?:before|after|above|reach|to|for|per|with|repeats|then) (?:\w+ ){0,3})(?:question|statement)\b/gi;
 const WHOLE_STEP = anyOf(
     'whole (?:thing|step|page)|as a whole|overall|everything|all round|throughout'
 );
 
-const SECTION = anyOf('the (?:\\S+ ){1,3}(?:part|bit|section|para(?:graph)?|aside|list)');
+const SECTION = anyOf(
+    'the (?:\\S+ ){1,3}(?:part|bit|section|para(?:graph)?|aside|list)s?'
+);
 
 const PART_NAMES: Record<StepPart, RegExp> = {
     content: anyOf(
         '(?:back)?story|scen(?:e|ario)|lead[ -]?in|intro\\w*|preamble|set[ -]?up|wind[ -]?up',
-        'ending|dialogue|main text|verse|ayah|theme|before (?:the|they)'
+        'ending|dialogue|main text|verse|ayah|theme|(?:before|above) (?:the|they|it)'
     ),
     question: anyOf('question|stem|statement|(?<=the |this )prompt'),
     items: anyOf(
@@ -71,6 +78,9 @@ export const isSpecificWord = (text: string) =>
     wordsOf(text).some(
         (word) => !isSmallWord(word) && !REQUEST_WORDS.has(word) && /\D/.test(word)
     ) && !isSmallWord(text);
+
+export const getSpecificWords = (text: string) =>
+    (text.match(WORD) ?? []).filter(isSpecificWord).join(' ');
 
 const normalizeText = (text: string) => ` ${wordsOf(text).join(' ')} `;
 
@@ -130,6 +140,16 @@ export const getComplaint = (feedback: string) =>
         .filter((clause) => !APPROVAL.test(clause) || DISAPPROVAL.test(clause))
         .join(',');
 
+/** The phrases of `step` that `feedback` complains of. */
+export const listCriticizedPhrases = (step: Step, feedback: string) =>
+    listNamedPhrases(step, getComplaint(feedback));
+
+/** The last clause of `feedback` that says what to write about, such as "how bees dance". */
+export const findSubjectClause = (feedback: string) =>
+    feedback.match(SUBJECT_CLAUSE)?.at(-1);
+
+export const asksForEveryItem = (feedback: string) => EVERY_ITEM.test(feedback);
+
 /** The phrases of `step` that `feedback` asks to keep, as in "just the part on hives". */
 export const listKeptPhrases = (step: Step, feedback: string) =>
     listNamedPhrases(step, feedback.match(KEEP_REQUEST)?.join() ?? '');
@@ -140,6 +160,15 @@ const hasPart = (step: Step, part: StepPart) => {
     return Boolean(step[part]);
 };
 
+/** The criticized phrases that only the deep dive has. A common word counts only if it names a section. */
+export const listDeepDivePhrases = (step: Step, feedback: string) =>
+    listCriticizedPhrases(step, feedback).filter(
+        (phrase) =>
+            mentions(step.deep_dive ?? '', phrase) &&
+            !isWithin(phrase, getVisibleText(step)) &&
+            (hasHardWord(phrase) || SECTION.test(getComplaint(feedback)))
+    );
+
 /** The parts of `step` that `feedback` complains of. Empty if it names none. */
 export const listNamedParts = (step: Step, feedback: string): StepPart[] => {
     const complaint = getComplaint(feedback);
@@ -148,14 +177,9 @@ export const listNamedParts = (step: Step, feedback: string): StepPart[] => {
         (part) =>
             hasPart(step, part) && PART_NAMES[part].test(complaint.replace(LANDMARK, ''))
     );
-    const phrases = listNamedPhrases(step, complaint);
+    const deepDiveCount = listDeepDivePhrases(step, feedback).length;
     const namesOnlyDeepDive =
-        phrases.length > 0 &&
-        phrases.every(
-            (phrase) =>
-                mentions(step.deep_dive ?? '', phrase) &&
-                !isWithin(phrase, getVisibleText(step)) &&
-                (hasHardWord(phrase) || SECTION.test(complaint))
-        );
+        deepDiveCount > 0 &&
+        deepDiveCount === listCriticizedPhrases(step, feedback).length;
     return parts.length === 0 && namesOnlyDeepDive ? ['deep_dive'] : parts;
 };

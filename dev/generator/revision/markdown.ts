@@ -129,3 +129,7 @@ export const listBoldTerms = (markdown: string): string[] =>
 /** The lines of a step that quote the teacher's material. */
 export const getQuotedText = ({ content }: { content: string }) =>
     content.match(/^>.*/gm)?.join('\n') ?? '';
+
+/** The label of each sentence or list item of the form "Label: text". */
+export const listItemLabels = (markdown: string) =>
+    listSentences(markdown).flatMap(({ text }) => /^[^:.]{1,30}(?=: )/.exec(text) ?? []);

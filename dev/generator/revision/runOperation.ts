@@ -21,7 +21,7 @@ import {
 import { addListItem, addText, insertText } from './edits/insertions';
 import { acceptAnswer, moveItem, setKey } from './edits/key';
 import { emphasizeTerms, formatList, setHeading, splitParagraphs } from './edits/layout';
-import { lengthenStep, limitWords, shortenStep, shortenOptions } from './edits/length';
+import { limitWords, shortenStep, shortenOptions } from './edits/length';
 import { addOption, improveOptions, removeOption, setOptions } from './edits/options';
 import { extendQuestion, setQuestion, setQuestionText } from './edits/ownQuestion';
 import { convertSpelling } from './edits/plainLanguage';
@@ -67,7 +67,7 @@ const EDITS: { [Kind in Operation['kind']]: Edit<Kind> } = {
         avoidTerm(step, context, target, canExplain),
     shortenOptions,
     relaxTone,
-    lengthen: lengthenStep,
+    lengthen: (step, context) => addDetail(step, context),
     addDetail: (step, context, { topic }) => addDetail(step, context, topic),
     addExample: (step, context, { topic, text }) =>
         text ? addOwnExample(step, text) : addExample(step, context, topic),
@@ -103,13 +103,15 @@ const EDITS: { [Kind in Operation['kind']]: Edit<Kind> } = {
     improveHelp: (step, context, { field }) =>
         isQuestion(step) || field === 'hint'
             ? improveHelp(step, context, field)
-            : lengthenStep(step, context),
+            : addDetail(step, context),
     shortenHelp: (step, context, { field }) =>
         isQuestion(step) || field === 'hint'
-            ? shortenHelp(step, field)
+            ? shortenHelp(step, context, field)
             : shortenStep(step, context),
     simplifyExplanation: (step, context) =>
-        isQuestion(step) ? shortenHelp(step, 'explanation') : simplifyStep(step, context),
+        isQuestion(step)
+            ? shortenHelp(step, context, 'explanation')
+            : simplifyStep(step, context),
     weakenHint,
     hintFirstLetter,
     appendHelp: (step, _context, { field, text }) => appendHelp(step, field, text),

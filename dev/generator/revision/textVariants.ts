@@ -10,23 +10,23 @@ import type { EditContext } from './context';
 type Version = keyof TextVariants;
 type TargetVersion = Exclude<Version, 'text'>;
 type ByLevel = Record<Level, string>;
-type SharedTexts = Omit<NonNullable<ConceptWithVariants['short']>, 'hook' | 'explain'>;
+type SharedTexts = Omit<ConceptWithVariants['short'], 'hook' | 'explain'>;
 
-const formatSteps = (steps?: string[]) =>
-    steps?.map((step, index) => `${index + 1}. ${step}`).join('\n');
+const formatSteps = (steps: string[]) =>
+    steps.map((step, index) => `${index + 1}. ${step}`).join('\n');
 
 /** The plain version of each level's text is that of the level below. */
 const listLevelVariants = (
     texts: ByLevel,
     plain: string,
-    short?: ByLevel,
-    long?: ByLevel
+    short: ByLevel,
+    long: ByLevel
 ) =>
     LEVELS.map((level, index) => ({
         text: texts[level],
         plain: index > 0 ? texts[LEVELS[index - 1]!] : plain,
-        short: short?.[level],
-        long: long?.[level],
+        short: short[level],
+        long: long[level],
     }));
 
 const listConceptVariants = (
@@ -40,17 +40,17 @@ const listConceptVariants = (
     ) => ({
         text,
         plain: getText(plain),
-        short: short && getText(short),
-        long: long && getText(long),
+        short: getText(short),
+        long: getText(long),
     });
     return [
-        ...listLevelVariants(concept.hook, plain.hook, short?.hook, long?.hook),
+        ...listLevelVariants(concept.hook, plain.hook, short.hook, long.hook),
         ...concept.ideas.flatMap(({ explain, example }, index) => [
             ...listLevelVariants(
                 explain,
                 plain.explain[index]!,
-                short?.explain[index],
-                long?.explain[index]
+                short.explain[index]!,
+                long.explain[index]!
             ),
             {
                 text: example,
@@ -79,13 +79,13 @@ const listConceptVariants = (
         })),
         {
             text: `Today you will explore ${inSentence(concept.name)} with your own hands.`,
-            long: instructions?.intro,
+            long: instructions.intro,
         },
         {
-            text: formatSteps(activity.steps)!,
-            plain: formatSteps(instructions?.plain),
-            short: formatSteps(instructions?.plain),
-            long: formatSteps(instructions?.long),
+            text: formatSteps(activity.steps),
+            plain: formatSteps(instructions.plain),
+            short: formatSteps(instructions.plain),
+            long: formatSteps(instructions.long),
         },
     ];
 };

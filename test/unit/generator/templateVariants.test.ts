@@ -32,3 +32,14 @@ it('holds versions only of texts that the templates still have', async () => {
     );
     expect(stale).toEqual([]);
 });
+
+it('has no version that contains the text of another entry', () => {
+    const entries = listTemplateVariants();
+    const ambiguous = entries.filter(({ text, ...versions }) =>
+        entries.some(
+            (other) =>
+                other.text !== text && Object.values(versions).join().includes(other.text)
+        )
+    );
+    expect(ambiguous).toEqual([]);
+});

@@ -14,6 +14,7 @@ it.each([
 it.each([
     'The oldest workers in a busy summer hive, which can fly far, are foragers.',
     'Bees gather food from many kinds of flower, such as ____.',
+    'Bees carry pollen between flowers (pollination).',
     'A keeper needs a veil for the face; gloves; and a smoker.',
 ])('leaves “%s” whole', (sentence) => {
     expect(trimSentence(sentence)).toBe(sentence);

@@ -5,7 +5,7 @@ import { givesAway } from '../../steps/questions';
 import { subjectWords } from '../../topics/wishes';
 import { mentions, paragraphs } from '../../words';
 import { getStepText, type EditContext } from '../context';
-import { isSpecificWord } from '../focus';
+import { getSpecificWords } from '../focus';
 import { listBoldTerms, mapSentences } from '../markdown';
 import { isFromBank } from '../origin';
 
@@ -29,7 +29,7 @@ export const coversTopic = (text: string, topic = '') => {
 
 /** Whether `topic` asks about the step itself, as in "more about why the doctor decides". */
 export const isStepTopic = (step: Step, topic = '') =>
-    !topic.split(' ').some(isSpecificWord) ||
+    !getSpecificWords(topic) ||
     sharedStems(topic, getStepText(step)) > 0 ||
     (/^(?:why|how|what|who|each)\b/.test(topic) &&
         (step.step_type === 'intro' || step.characters !== undefined));

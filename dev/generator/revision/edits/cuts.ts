@@ -26,8 +26,9 @@ const MIN_TESTED_SHARE = 0.25;
 const MAX_LENGTH_RATIO = 0.85;
 /** After trimming to this share of its length, a text loses no whole sentence or item. */
 const TRIMMED_RATIO = 0.75;
-const MAX_TABLE_LINES = 6;
-const MIN_ITEM_WORDS = 3;
+/** A shorter list item is one fact of a set, and no rule can tell which of those matter. */
+const MIN_REMOVABLE_ITEM_WORDS = 10;
+const MIN_FIRST_SENTENCE_WORDS = 3;
 const WARNING = /\b(?:warning|caution|danger(?:ous)?|be careful)\b/i;
 
 export const isShorter = (text: string, original: string) =>
@@ -35,7 +36,10 @@ export const isShorter = (text: string, original: string) =>
 
 /** A sentence that makes no sense without the one before it. */
 const DEPENDENT_SENTENCE =
-    /^\W*(?:It|Its|They|Their|Them|This|That|These|Those|He|She|His|Her|So|But|And|Then|Now|Yet|Instead|Both|Each|Such|If not|The other|Another|Others|With|In fact|(?:Yes|No)(?=[.,!])|Say|For example|For instance)\b|\b(?:them|too|also|instead)\b/;
+    /^\W*(?:It|Its|They|Their|Them|This|That|These|Those|He|She|His|Her|So|But|And|Then|Now|Yet|Instead(?! of)|Both|Each|Such|If not|The other|Another|Others|With|In fact|(?:Yes|No)(?= ?[.,!–-])|Say|For example|For instance)\b|\b(?:them|too|also|instead(?! of))\b/;
+
+/** A sentence that is incomplete without the one after it. */
+const LEAD_IN_SENTENCE = /^(?:At first|First(?:ly)?|On (?:the )?one hand)\b|:$/;
 
 /** The sentences that matter least: those with no key term, which no later question tests. */
 const selectRemovable = (
@@ -91,7 +95,7 @@ const selectRemovable = (
                 index === 0 || (index <= end && !DEPENDENT_SENTENCE.test(text))
         );
         const required = sentences
-            .slice(start, end + (sentence.text.endsWith(':') ? 2 : 1))
+            .slice(start, end + (LEAD_IN_SENTENCE.test(sentence.text) ? 2 : 1))
             .filter((other) => !kept.has(other));
         const limit =
             sentence.text.includes('**') && getTestedShare(sentence) >= MIN_TESTED_SHARE
@@ -125,29 +129,16 @@ const listEvidence = (step: Step, sentences: Sentence[]) => {
     return [...sentences.slice(0, 1), ...mentioning, ...sentences.slice(-1)];
 };
 
-/** The last items of a quoted numbered list, unless it gives instructions or its order is tested. */
-const listSurplusItems = (
-    step: Step,
-    { laterSteps }: EditContext,
-    itemCount?: number
-) => {
-    const items = listSentences(step.content).filter(({ kind }) => kind === 'numbered');
-    const needsEveryItem =
-        !getQuotedText(step) ||
-        items.some(({ text }) => isInstruction(text) || WARNING.test(text)) ||
-        laterSteps.some(({ interaction_type }) => interaction_type === 'sequencing');
-    return needsEveryItem
-        ? []
-        : items.slice(itemCount ?? Math.round(items.length * KEPT_SHARE));
-};
-
 /** Shortens each long paragraph or, if there is none or a total is given, the whole text. */
 const cutSentences = (step: Step, context: EditContext, sentenceCount?: number) => {
     const quotedText = getQuotedText(step);
+    const hasFactList = listSentences(quotedText).some(
+        ({ kind, text }) => kind !== 'prose' && wordCount(text) < MIN_REMOVABLE_ITEM_WORDS
+    );
     const sentences = listSentences(step.content).filter(
         ({ kind, text, isScripture }) =>
             !isScripture &&
-            (kind === 'prose' || kind === 'bullet') &&
+            (kind === 'prose' || (kind === 'bullet' && !hasFactList)) &&
             (!quotedText || quotedText.includes(text))
     );
     const longParagraphs = groupsOf(sentences, ({ lineIndex }) => lineIndex).filter(
@@ -170,21 +161,15 @@ const cutSentences = (step: Step, context: EditContext, sentenceCount?: number) 
                 .filter(({ subject }) => subject !== 'general')
                 .map(({ term }) => term),
         ].join(' ');
-    const isTask = (text: string) =>
-        quotedText !== '' && (isInstruction(text) || text.endsWith('?'));
+    // A task, or a fragment such as a stray heading.
+    const statesNothing = (text: string) =>
+        quotedText !== '' && (isInstruction(text) || !/[.!:”"]$/.test(text));
     const scoreTopic = (text: string) =>
-        isTask(text) ? -4 : 4 * Number(sharedStems(topicText, text) > 0);
-    return removeEmptyHeadings(
-        removeSentences(step.content, [
-            ...listSurplusItems(step, context, sentenceCount),
-            ...listSentences(step.content)
-                .filter(({ kind }) => kind === 'table')
-                .slice(MAX_TABLE_LINES),
-            ...groups.flatMap((group) =>
-                selectRemovable(group, context, { evidence, scoreTopic }, sentenceCount)
-            ),
-        ])
+        statesNothing(text) ? -4 : 4 * Number(sharedStems(topicText, text) > 0);
+    const removable = groups.flatMap((group) =>
+        selectRemovable(group, context, { evidence, scoreTopic }, sentenceCount)
     );
+    return removeEmptyHeadings(removeSentences(step.content, removable));
 };
 
 /** Trims each sentence, and cuts each list item to its first. Text with a kept phrase stays whole. */
@@ -193,7 +178,9 @@ const trimSentences = (markdown: string, keptPhrases: string[]) =>
         if (kind === 'heading' || kind === 'table' || WARNING.test(text)) return text;
         const [first = ''] = sentencesOf(text);
         const trimmed = trimSentence(
-            wordCount(first) < MIN_ITEM_WORDS || isInstruction(text) ? text : first
+            wordCount(first) < MIN_FIRST_SENTENCE_WORDS || isInstruction(text)
+                ? text
+                : first
         );
         const losesPhrase = keptPhrases.some(
             (phrase) => mentions(text, phrase) && !mentions(trimmed, phrase)

@@ -18,7 +18,7 @@ import {
     type EditContext,
     type EditResult,
 } from '../context';
-import { getQuotedText, listAllSentences } from '../markdown';
+import { listAllSentences } from '../markdown';
 import { splitList } from '../quiz/parseQuiz';
 import { ADD_YOUR_OWN } from './append';
 import { stripPhraseLabel } from './phrases';
@@ -47,21 +47,13 @@ export const listKeyEntries = (step: Step, context: EditContext, topic?: string)
     return ranked(listGlossaryEntries(text, getLessonText(step, context)), scoreEntry);
 };
 
-/** The glossary's entries for the terms of the passages that the lesson has quoted so far. */
-export const listPassageTerms = (step: Step, context: EditContext) =>
-    listKeyEntries(
-        step,
-        context,
-        [...context.earlierSteps, step].map(getQuotedText).join('\n')
-    );
-
 const revealsAnswer = (step: Step, term: string, meaning: string) =>
     isQuestion(step) &&
     (givesAway(`${term} ${meaning}`, step) ||
         listPairs(step).some(([item]) => mentions(term, item)));
 
 /** Explains the step's hard words under its text, except those that it defines or tests. */
-export const addWordHelp = (step: Step, context: EditContext): EditResult => {
+const addWordHelp = (step: Step, context: EditContext): EditResult => {
     const isRare = ({ term }: GlossaryEntry) =>
         wordsOf(term).some((word) => word.length > 2 && !isInDictionary(word));
     const lines = ranked(listKeyEntries(step, context), (entry) => Number(isRare(entry)))

@@ -1,21 +1,34 @@
 import { isJudged, isQuestion } from '@/backend/questions/registry';
 import type { Question, Step } from '@/types/questions/step';
-import { anyOf, escapeMarkdown, withStop } from '../../source/text';
+import { anyOf, escapeMarkdown, isWithin, withStop } from '../../source/text';
 import { isFromGlossary } from '../../steps/keyWords';
 import { mentions } from '../../words';
 import type { EditContext, EditResult } from '../context';
-import { getComplaint, listNamedParts, listNamedPhrases, type StepPart } from '../focus';
-import { hasScripture, listBoldTerms } from '../markdown';
+import {
+    asksForEveryItem,
+    findSubjectClause,
+    getComplaint,
+    getSpecificWords,
+    listCriticizedPhrases,
+    listNamedParts,
+    type StepPart,
+} from '../focus';
+import {
+    getQuotedText,
+    hasScripture,
+    listBoldTerms,
+    listItemLabels,
+    listSentences,
+} from '../markdown';
 import { isFromBank, isFromTemplate } from '../origin';
 import { applyVariants, listTextVariants } from '../textVariants';
-import { ADD_YOUR_OWN, appendFirst, isStepTopic } from './append';
+import { ADD_YOUR_OWN, appendFirst, coversTopic, isStepTopic } from './append';
 import { lengthenExplanation } from './explanations';
 import { mapWordList } from './mainTerms';
-import { lengthenPassage } from './passageDetails';
+import { listLongerPassages } from './passageDetails';
 import { rankIdeas } from './relatedText';
-import { applyFirstStrategy } from './strategies';
 import { addBackground, extendEnding } from './templateDetails';
-import { listAdditions } from './topicDetails';
+import { appendDetail } from './topicDetails';
 
 const NAMES_VERSE = anyOf('verse|ayah?|theme|surah|qur\\S+|islamic|value');
 const ASKS_WHY = anyOf('why|explain\\w*|reason\\w*|working|answers?|wrong');
@@ -29,7 +42,7 @@ const applyLongVersions = (step: Step, context: EditContext): Step => {
             !(isFromBank(step) && hasScripture(text)) ||
             NAMES_VERSE.test(context.feedback)
     );
-    const phrases = listNamedPhrases(step, getComplaint(context.feedback));
+    const phrases = listCriticizedPhrases(step, context.feedback);
     const named = variants.filter(({ text }) =>
         phrases.some((phrase) => mentions(text, phrase))
     );
@@ -50,7 +63,7 @@ const explainSceneTerms = (step: Step, context: EditContext) => {
         mentions(getComplaint(context.feedback), term)
     );
     if (!idea || !namesTerm) return undefined;
-    const explanations = context.concept?.long?.explain[idea.index] ?? idea.explain;
+    const explanations = context.concept!.long.explain[idea.index]!;
     return appendFirst(step, context, [{ text: explanations[context.level] }]);
 };
 
@@ -63,19 +76,40 @@ const lengthenWordList = (step: Step): Step => ({
     ),
 });
 
-/** More of what the step itself is about. */
-const extendContent = (step: Step, context: EditContext): Step => {
-    if (isFromGlossary(step)) return lengthenWordList(step);
+/** Versions of the step with more of what it is about, the best first. */
+const listLongerVersions = (step: Step, context: EditContext, topic?: string) => {
+    if (isFromGlossary(step)) return [lengthenWordList(step)];
+    const long = applyLongVersions(step, context);
     if (isFromTemplate(step))
-        return addBackground(
-            extendEnding(applyLongVersions(step, context), context),
-            context
-        );
-    return (
-        lengthenPassage(step, context) ??
-        explainSceneTerms(step, context) ??
-        applyLongVersions(step, context)
+        return [addBackground(extendEnding(long, context), context)];
+    return [
+        ...(getQuotedText(step)
+            ? listLongerPassages(step, context)
+            : [explainSceneTerms(step, context), long]),
+        appendDetail(step, context, topic),
+        appendDetail(step, context),
+    ];
+};
+
+/** Such a step is retold at greater length, so its new sentences need not repeat the words of a request. */
+const hasOwnLongVersion = (step: Step) =>
+    isFromBank(step) ||
+    (isFromTemplate(step) && (isQuestion(step) || step.characters !== undefined));
+
+/** Whether the text that `revised` adds is on what `feedback` asks about. */
+const answersRequest = (step: Step, revised: Step, feedback: string) => {
+    const addedText = listSentences(revised.content)
+        .map(({ text }) => text)
+        .filter((text) => !step.content.includes(text))
+        .join(' ');
+    const passage = getQuotedText(step);
+    const labels = asksForEveryItem(feedback) ? listItemLabels(passage) : [];
+    const subject = getSpecificWords([findSubjectClause(feedback), ...labels].join());
+    if (subject) return coversTopic(addedText, subject);
+    const phrases = listCriticizedPhrases(step, feedback).filter((phrase) =>
+        mentions(passage, phrase)
     );
+    return phrases.length === 0 || phrases.some((phrase) => isWithin(phrase, addedText));
 };
 
 const lengthenContent = (
@@ -83,20 +117,23 @@ const lengthenContent = (
     context: EditContext,
     topic?: string
 ): EditResult => {
-    const isOwnTopic = !topic || isStepTopic(step, topic);
-    const toRevision = (revised?: Step) =>
-        revised && { step: revised, summary: 'Added more detail.' };
-    const appendDetail = (subject?: string) =>
-        toRevision(appendFirst(step, context, listAdditions(step, context, subject)));
-    return applyFirstStrategy(
-        step,
-        [
-            () => isOwnTopic && toRevision(extendContent(step, context)),
-            () => appendDetail(topic),
-            () => isOwnTopic && appendDetail(),
-        ],
-        `I have nothing more on ${topic ? `“${topic}”` : 'this'}, and I do not make facts up. ${ADD_YOUR_OWN}`
+    const { feedback } = context;
+    const versions = isStepTopic(step, topic)
+        ? listLongerVersions(step, context, topic)
+        : [appendDetail(step, context, topic)];
+    const revised = versions.find(
+        (version) =>
+            version &&
+            version.content !== step.content &&
+            (hasOwnLongVersion(step) || answersRequest(step, version, feedback))
     );
+    if (revised) return { step: revised, summary: 'Added more detail.' };
+    const subject = [findSubjectClause(feedback), topic].find((text = '') =>
+        getSpecificWords(text)
+    );
+    return {
+        declined: `I have nothing more on ${subject ? `“${subject}”` : 'this'}, and I do not make facts up. ${ADD_YOUR_OWN}`,
+    };
 };
 
 const addAnswerGuide = (question: Question): EditResult =>
@@ -109,7 +146,7 @@ const addAnswerGuide = (question: Question): EditResult =>
 
 /** The part that "longer" means if the feedback names none. */
 const getDefaultPart = (step: Step, context: EditContext, topic?: string): StepPart => {
-    if (!isQuestion(step) || (topic && !isStepTopic(step, topic))) return 'content';
+    if (!isQuestion(step) || !isStepTopic(step, topic)) return 'content';
     const hasLongVersion = applyLongVersions(step, context) !== step;
     if (!isJudged(step)) return hasLongVersion ? 'content' : 'question';
     return hasLongVersion && !ASKS_WHY.test(context.feedback) ? 'content' : 'explanation';

@@ -9,21 +9,20 @@ import {
     sentencesOf,
     sharedStems,
     stemsOf,
-    withStop,
+    wordCount,
 } from '../../source/text';
 import { GLOSSARY_REFERENCE } from '../../steps/keyWords';
-import { inSentence, listed, mentions, paragraphs, ranked } from '../../words';
-import { describeKey, listItems, listPairs } from '../answerFields';
+import { listed, mentions, paragraphs, ranked } from '../../words';
+import { describeKey, listItems, listPairs, type Pair } from '../answerFields';
 import { findClue, findIdeaIndex } from '../bankVariants';
 import type { EditContext, EditResult } from '../context';
-
+import { asksForEveryItem } from '../focus';
 import { hasScripture, stripMarkup } from '../markdown';
 import { isFromBank, isFromTemplate } from '../origin';
 import { isShorter } from './cuts';
 import { listKeyEntries } from './definitions';
 import { addSource, isSubjectOf, listMainEntries } from './mainTerms';
 import { simplifyWords } from './plainLanguage';
-import { listPlainPairs } from './plainMeanings';
 import { listTaughtSentences } from './relatedText';
 
 // Edits of the text that a student reads after answering. It is plain text, not Markdown.
@@ -31,7 +30,9 @@ import { listTaughtSentences } from './relatedText';
 /** Multiplies the score of a text on the idea that the question tests. */
 const OWN_IDEA_WEIGHT = 2;
 const MATERIAL_QUOTATION = /(?:Your teacher’s material|The reading) says: “(.*)”$/s;
-const OUTCOME_LABEL = /^(?:If the choice is|Not) (“.+?”): /;
+const OUTCOME_LABEL = /^If the choice is “/m;
+/** A longer list of the cards is no shorter to read than the explanation that it replaces. */
+const MAX_SOLUTION_WORDS = 35;
 
 const declineExplanation = (reason: string) => ({
     declined: `${reason} Give me yours, as in “explanation: …”.`,
@@ -40,11 +41,20 @@ const declineExplanation = (reason: string) => ({
 const getAnsweredText = (question: Question) =>
     `${question.question} ${describeKey(question)}`;
 
-/** One line for each zone of a sorting question, with its items. */
-const describeZones = (question: Question) =>
-    groupsOf(listPairs(question), ([, zone]) => zone)
-        .map((pairs) => `${pairs[0]![1]}: ${listed(pairs.map(([item]) => `“${item}”`))}.`)
+/** The key of a question with cards, in sentences. Empty for other types. */
+const describeSolution = (question: Question) => {
+    if ('correct_order' in question) return `${question.correct_order.join(' → ')}.`;
+    const describeGroup = (pairs: Pair[]) => {
+        const items = listed(pairs.map(([item]) => `“${item}”`));
+        const partner = pairs[0]![1];
+        return 'drop_zones' in question
+            ? `${partner}: ${items}.`
+            : `${items} goes with “${partner}”.`;
+    };
+    return groupsOf(listPairs(question), ([, partner]) => partner)
+        .map(describeGroup)
         .join(' ');
+};
 
 /** The sentence of `text` that says most about `subject`, preferably one that stands alone. */
 const selectMainSentence = (text: string, subject: string) =>
@@ -56,14 +66,6 @@ const selectMainSentence = (text: string, subject: string) =>
     )[0] ?? '';
 
 const shortenParagraph = (text: string, question: Question) => {
-    const [label, choice] = OUTCOME_LABEL.exec(text) ?? [];
-    if (label) {
-        // The last sentence of an outcome holds its consequence.
-        const consequence = sentencesOf(text.slice(label.length)).findLast(
-            (sentence, index) => index === 0 || !leansBack(sentence)
-        );
-        return `Not ${choice}: ${consequence}`;
-    }
     const quotation = MATERIAL_QUOTATION.exec(text);
     const remark = text.slice(0, quotation?.index ?? 0);
     const main = selectMainSentence(quotation?.[1] ?? text, getAnsweredText(question));
@@ -74,31 +76,24 @@ const shortenParagraph = (text: string, question: Question) => {
     );
 };
 
-/** Versions that still cover every pair or step, the fullest first. */
-const listShortVersions = (question: Question) => {
+const findShortExplanation = (question: Question, { feedback }: EditContext) => {
     const { explanation = '' } = question;
-    if ('correct_pairs' in question)
-        return [
-            listPlainPairs(question)
-                .map(([term, meaning]) => `${term}: ${withStop(inSentence(meaning))}`)
-                .join(' '),
-            `You have matched ${listed(listItems(question).map((item) => `“${item}”`))} correctly.`,
-        ];
-    if ('correct_matches' in question) return [describeZones(question)];
-    if ('correct_order' in question) return [question.correct_order.join(' → ')];
-    return [
-        paragraphs(
-            ...explanation.split('\n\n').map((text) => shortenParagraph(text, question))
-        ),
-    ];
+    const solution = describeSolution(question);
+    if (solution) return wordCount(solution) <= MAX_SOLUTION_WORDS ? solution : undefined;
+    const texts = explanation.split('\n\n');
+    // Half of an outcome can say the opposite of the whole, so each is kept or removed whole.
+    if (OUTCOME_LABEL.test(explanation))
+        return asksForEveryItem(feedback) ? undefined : texts[0];
+    return paragraphs(...texts.map((text) => shortenParagraph(text, question)));
 };
 
-export const shortenExplanation = (question: Question): EditResult => {
+export const shortenExplanation = (
+    question: Question,
+    context: EditContext
+): EditResult => {
     const { explanation = '' } = question;
-    const short = listShortVersions(question).find((text) =>
-        isShorter(text, explanation)
-    );
-    return short && !hasScripture(explanation)
+    const short = findShortExplanation(question, context);
+    return short && isShorter(short, explanation) && !hasScripture(explanation)
         ? {
               step: { ...question, explanation: short },
               summary: 'Cut the explanation down.',
@@ -107,13 +102,16 @@ export const shortenExplanation = (question: Question): EditResult => {
 };
 
 /** The explanation's main point, in everyday words. */
-export const simplifyExplanation = (question: Question): EditResult => {
+export const simplifyExplanation = (
+    question: Question,
+    context: EditContext
+): EditResult => {
     const explanation = simplifyWords(
         question.explanation ?? '',
         getAnsweredText(question)
     );
     const step = { ...question, explanation };
-    const shortened = shortenExplanation(step);
+    const shortened = shortenExplanation(step, context);
     return 'declined' in shortened && explanation && explanation !== question.explanation
         ? { step, summary: 'Used plainer words in the explanation.' }
         : shortened;
@@ -125,14 +123,13 @@ const findBankReason = (question: Question, context: EditContext) => {
     if (!concept) return undefined;
     const { activity, long } = concept;
     if (activity.questions.some(({ why }) => why === question.explanation))
-        return long?.debrief ?? activity.debrief;
+        return long.debrief;
     const ownIndex = findIdeaIndex(question, context);
     const reasons = [
-        ...concept.ideas.flatMap(({ explain }, index) =>
-            [
-                concept.more[index]!.detail,
-                ...(long?.explain[index] ?? explain)[level].split('\n\n'),
-            ].map((text) => ({ text: stripMarkup(text), isOwn: index === ownIndex }))
+        ...long.explain.flatMap((explain, index) =>
+            [concept.more[index]!.detail, ...explain[level].split('\n\n')].map(
+                (text) => ({ text: stripMarkup(text), isOwn: index === ownIndex })
+            )
         ),
         ...concept.misconceptions.map(({ belief, truth }) => ({
             text: `Some people think, “${belief}” ${truth}`,
@@ -158,14 +155,9 @@ const findBankReason = (question: Question, context: EditContext) => {
 
 const listBankAdditions = (question: Question, context: EditContext) => {
     const clue = findClue(question, context);
-    const matches = listPairs(question).map(
-        ([item, partner]) => `“${item}” goes with “${partner}”.`
-    );
-    const solution =
-        'correct_matches' in question ? describeZones(question) : matches.join(' ');
     return [
         SCENARIOS.find(({ decision }) => decision('').hint === question.hint)?.principle,
-        clue && `To work it out: ${clue} ${solution}`.trim(),
+        clue && `To work it out: ${clue} ${describeSolution(question)}`.trim(),
         findBankReason(question, context),
     ];
 };
@@ -216,6 +208,8 @@ export const lengthenExplanation = (
     context: EditContext
 ): EditResult => {
     const { explanation = '' } = question;
+    if ('options' in question && asksForEveryItem(context.feedback))
+        return declineExplanation('I cannot explain the options one by one.');
     const isOnMaterial = !isFromBank(question) && !isFromTemplate(question);
     const fromGlossary = isOnMaterial ? listGlossaryAdditions(question, context) : [];
     const additions = (

@@ -2,7 +2,7 @@ import type { Step } from '@/types/questions/step';
 import { paragraphs } from '../../words';
 
 /** Opens the deep dive of a reading that was shortened or retold. */
-export const FULL_TEXT_LABEL = '**The full text**';
+const FULL_TEXT_LABEL = '**The full text**';
 export const FULL_TEXT_NOTE = 'The full text is under “Want to Learn More?”.';
 
 export const hasFullText = ({ deep_dive = '' }: Step) =>

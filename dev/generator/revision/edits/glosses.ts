@@ -1,13 +1,18 @@
-import { isQuestion } from '@/backend/questions/registry';
+import { isJudged, isQuestion } from '@/backend/questions/registry';
 import type { Step } from '@/types/questions/step';
 import { matchGlossaryTerms, type GlossaryEntry } from '../../bank/glossary';
 import { hasHardWord } from '../../plain/readability';
-import { isInDictionary } from '../../source/english/familiar';
+import { isEveryday, isInDictionary } from '../../source/english/familiar';
 import { givesAway } from '../../steps/questions';
 import { listed, mentions } from '../../words';
-import { listItems, listPairs } from '../answerFields';
-import type { EditContext, Revision } from '../context';
-import { getComplaint, listNamedPhrases, listQuotedPhrases } from '../focus';
+import { listItems } from '../answerFields';
+import { getVisibleText, type EditContext, type Revision } from '../context';
+import {
+    getComplaint,
+    isSpecificWord,
+    listCriticizedPhrases,
+    listQuotedPhrases,
+} from '../focus';
 import { getQuotedText, listBoldTerms, listSentences, mapSentences } from '../markdown';
 import { isFromBank } from '../origin';
 import { listKeyEntries } from './definitions';
@@ -22,12 +27,9 @@ const BOLD_HEADING = /^(?:> )?\*\*[^*]+\*\*$/gm;
 
 /** The texts that a student must read to do the step, without its headings. */
 const getBodyText = (step: Step) =>
-    [
-        ...listSentences(step.content).map(({ text }) => text),
-        ...(isQuestion(step)
-            ? [step.question, ...listItems(step), ...listPairs(step).flat()]
-            : []),
-    ].join('\n');
+    listSentences(getVisibleText(step))
+        .map(({ text }) => text)
+        .join('\n');
 
 /** `markdown` with a gloss after the first use of the term outside a heading. */
 const insertGloss = (markdown: string, entry: GlossaryEntry) => {
@@ -49,9 +51,7 @@ const insertGloss = (markdown: string, entry: GlossaryEntry) => {
 };
 
 const glossEntry = (step: Step, entry: GlossaryEntry) => {
-    const texts = isQuestion(step)
-        ? [step.content, step.question, ...listItems(step), ...listPairs(step).flat()]
-        : [step.content];
+    const texts = [step.content, ...getVisibleText({ ...step, content: '' }).split('\n')];
     const target = texts.find((text) => insertGloss(text, entry) !== text);
     return mapStepText(step, (text) =>
         text === target ? insertGloss(text, entry) : text
@@ -65,7 +65,7 @@ const isTaughtTerm = (step: Step, term: string) =>
         (listItems(step).some((item) =>
             mentions(term, item.replace(/^(?:An?|The) /, ''))
         ) ||
-            ('options' in step &&
+            (isJudged(step) &&
                 step.question.toLowerCase().includes(`“${term.toLowerCase()}”`))));
 
 /** The entries to gloss: those that the feedback names, then the step's other hard words. */
@@ -110,17 +110,19 @@ export const isGlossed = (step: Step, phrase: string) => {
     });
 };
 
-/** The hard words that the feedback names and `step` shows, and its quotations that have none. */
+/** The uncommon words of `step` that the feedback complains of, and its quotations that have none. */
 export const listHardPhrases = (step: Step, { feedback }: EditContext) => {
-    const complaint = getComplaint(feedback);
     const text = getBodyText(step);
     const isName = (word: string) =>
-        !text.includes(word.toLowerCase()) && !isInDictionary(word.toLowerCase());
-    const hardWords = listNamedPhrases(step, complaint)
+        !text.includes(` ${word.toLowerCase()}`) && !isInDictionary(word.toLowerCase());
+    // The bank's words are chosen for children, so one that is repeated may only locate a sentence.
+    const isHard = (word: string) =>
+        hasHardWord(word) || (!isFromBank(step) && !isEveryday(word.toLowerCase()));
+    const hardWords = listCriticizedPhrases(step, feedback)
         .flatMap((phrase) => phrase.split(' '))
-        .filter((word) => hasHardWord(word) && !isName(word));
-    const quotations = listQuotedPhrases(step, complaint).filter(
-        (phrase) => !hasHardWord(phrase)
+        .filter((word) => isSpecificWord(word) && isHard(word) && !isName(word));
+    const quotations = listQuotedPhrases(step, getComplaint(feedback)).filter(
+        (phrase) => !hardWords.some((word) => mentions(phrase, word))
     );
     return [...new Set([...hardWords, ...quotations])].filter((phrase) =>
         mentions(text, phrase)

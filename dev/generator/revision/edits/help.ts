@@ -78,9 +78,13 @@ export const improveHelp = (
           };
 };
 
-export const shortenHelp = (step: Step, field: HelpField): EditResult => {
+export const shortenHelp = (
+    step: Step,
+    context: EditContext,
+    field: HelpField
+): EditResult => {
     if (!isQuestion(step)) return NOT_A_QUESTION;
-    if (field === 'explanation') return simplifyExplanation(step);
+    if (field === 'explanation') return simplifyExplanation(step, context);
     const plain = splitLongSentences(simplifyWords(step.hint ?? '', step.question));
     const hint = removeSentences(plain, listSentences(plain).slice(1));
     return hint === (step.hint ?? '')

@@ -2,11 +2,12 @@ import { isQuestion } from '@/backend/questions/registry';
 import type { Step } from '@/types/questions/step';
 import { ADVICE } from '../../lessons/frames';
 import { HANDOUT_LEAD } from '../../lessons/quoting';
-import { anyOf, wordCount } from '../../source/text';
+import { wordCount } from '../../source/text';
 import { mentions, paragraphs } from '../../words';
 import { listItems } from '../answerFields';
 import { PREREQUISITE_LABEL, type EditContext, type EditResult } from '../context';
 import {
+    listDeepDivePhrases,
     listKeptPhrases,
     listNamedParts,
     listNamedPhrases,
@@ -16,20 +17,16 @@ import { hasScripture, listSentences } from '../markdown';
 import { isFromBank } from '../origin';
 import { applyVariants, listTextVariants } from '../textVariants';
 import { cutContent, isShorter } from './cuts';
-import { addDetail } from './details';
 import { shortenExplanation } from './explanations';
 import { FULL_TEXT_NOTE, replaceReading } from './fullText';
 import { NO_OPTIONS } from './options';
 import { editParts } from './parts';
 import { rewordItems, shortenItems, shortenStem } from './shortQuestions';
-import { applyAll } from './strategies';
+import { applyFirstStrategy } from './strategies';
 import { SCRIPTURE_DECLINED } from './text';
 
-/** A longer explanation is cut even if the feedback does not name it. */
+/** A shorter explanation is cut only if the feedback names it. */
 const MAX_EXPLANATION_WORDS = 45;
-const ASKS_FOR_ONE_POINT = anyOf(
-    'paragraphs|paras|endings|(?:main|one|key) (?:point|idea)'
-);
 const AS_SHORT_AS_POSSIBLE =
     'This is as short as I can make it without changing its meaning. Tell me what can go, as in “remove the last sentence”.';
 
@@ -42,15 +39,9 @@ const removeRemarks = (content: string) => {
     return remarkIndex > 0 ? paragraphs(...texts.slice(0, remarkIndex)) : content;
 };
 
-/** A reflection from its link to the value onwards, if the feedback asks for fewer paragraphs. */
-const removeRecap = (content: string, { concept, feedback }: EditContext) =>
-    concept && ASKS_FOR_ONE_POINT.test(feedback)
-        ? content.slice(Math.max(content.indexOf(concept.value.link), 0))
-        : content;
-
 /** The content in its short version. It is cut only where that is missing or too long. */
 const getShortContent = (step: Step, context: EditContext, sentenceCount?: number) => {
-    const essential = removeRecap(removeRemarks(step.content), context);
+    const essential = removeRemarks(step.content);
     const short = applyVariants(essential, listTextVariants(step, context), 'short');
     const keepsPhrases = listKeptPhrases(step, context.feedback).every(
         (phrase) => !mentions(essential, phrase) || mentions(short, phrase)
@@ -87,8 +78,17 @@ const shortenContent = (
         sentenceCount && keptCount > sentenceCount
             ? ` It still needs ${keptCount} sentences, not ${sentenceCount}.`
             : '';
-    return isQuestion(step) || step.step_type !== 'explain'
-        ? { step: { ...step, content }, summary: `Cut the text down.${shortfall}` }
+    if (isQuestion(step) || step.step_type !== 'explain')
+        return { step: { ...step, content }, summary: `Cut the text down.${shortfall}` };
+    const keptPhrases = listKeptPhrases(step, context.feedback);
+    const dropsDeepDive = listDeepDivePhrases(step, context.feedback).some(
+        (phrase) => !keptPhrases.includes(phrase)
+    );
+    return dropsDeepDive
+        ? {
+              step: { ...step, content, deep_dive: undefined },
+              summary: `Cut it down to its main points, and removed “Want to Learn More?”.${shortfall}`,
+          }
         : {
               step: replaceReading(step, content),
               summary: `Cut it down to its main points. ${FULL_TEXT_NOTE}${shortfall}`,
@@ -127,7 +127,7 @@ const shortenPart = (
     if (part === 'deep_dive') return shortenDeepDive(step, context, sentenceCount);
     if (part === 'content' || !isQuestion(step))
         return shortenContent(step, context, sentenceCount);
-    if (part === 'explanation') return shortenExplanation(step);
+    if (part === 'explanation') return shortenExplanation(step, context);
     return part === 'items' ? shortenItems(step, context) : shortenStem(step, context);
 };
 
@@ -137,30 +137,28 @@ export const shortenStep = (
     context: EditContext,
     sentenceCount?: number
 ): EditResult => {
-    const shortenParts = (parts: StepPart[]) =>
-        editParts(step, parts, (revised, part) =>
-            shortenPart(revised, context, part, sentenceCount)
-        );
     const namedParts = listNamedParts(step, context.feedback);
     // A complaint about the explanation often names the cards that it repeats.
     const parts = namedParts.filter(
         (part) => part !== 'items' || !namedParts.includes('explanation')
     );
-    if (parts.length > 0) return shortenParts(parts);
-    if (!isQuestion(step)) return shortenContent(step, context, sentenceCount);
-
-    const text = shortenContent(step, context, sentenceCount);
-    const revision = applyAll(step, [
-        () =>
-            'step' in text
-                ? text
-                : (rewordItems(step, context) ?? shortenStem(step, context)),
-        (revised) =>
-            isQuestion(revised) &&
-            wordCount(revised.explanation ?? '') > MAX_EXPLANATION_WORDS &&
-            shortenExplanation(revised),
-    ]);
-    return revision.summary ? revision : text;
+    if (parts.length > 0)
+        return editParts(step, parts, (revised, part) =>
+            shortenPart(revised, context, part, sentenceCount)
+        );
+    const result = shortenContent(step, context, sentenceCount);
+    if ('step' in result || !isQuestion(step)) return result;
+    return applyFirstStrategy(
+        step,
+        [
+            () => rewordItems(step),
+            () => shortenStem(step, context),
+            () =>
+                wordCount(step.explanation ?? '') > MAX_EXPLANATION_WORDS &&
+                shortenExplanation(step, context),
+        ],
+        result.declined
+    );
 };
 
 /** Keeps as many sentences as fit within `maxWords`. */
@@ -186,6 +184,3 @@ export const shortenOptions = (step: Step, context: EditContext): EditResult =>
     isQuestion(step) && listItems(step).length > 0
         ? shortenItems(step, context)
         : NO_OPTIONS;
-
-export const lengthenStep = (step: Step, context: EditContext) =>
-    addDetail(step, context);

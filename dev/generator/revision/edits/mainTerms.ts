@@ -5,8 +5,8 @@ import { hasHardWord } from '../../plain/readability';
 import { capitalised, escapeMarkdown, sharedStems } from '../../source/text';
 import { listed, mentions, ranked } from '../../words';
 import type { EditContext } from '../context';
-import { getComplaint, listNamedPhrases } from '../focus';
-import { listAllSentences, listSentences } from '../markdown';
+import { listCriticizedPhrases } from '../focus';
+import { listAllSentences } from '../markdown';
 import { TEACHER_REFERENCE } from '../origin';
 import { listKeyEntries } from './definitions';
 
@@ -41,7 +41,7 @@ const fitsSense = (entry: GlossaryEntry, text: string) =>
 
 /** The entries for the terms of the step that the feedback complains of. */
 export const listNamedEntries = (step: Step, context: EditContext) => {
-    const phrases = listNamedPhrases(step, getComplaint(context.feedback));
+    const phrases = listCriticizedPhrases(step, context.feedback);
     return listKeyEntries(step, context, phrases.join(', ')).filter((entry) =>
         mentionsEntry(context.feedback, entry)
     );
@@ -80,23 +80,6 @@ export const listMainEntries = (step: Step, context: EditContext, markdown: stri
     );
 };
 
-/** Whether `entries` are named in a heading of `markdown` or used in half of its sentences. */
-export const coversText = (entries: GlossaryEntry[], markdown: string) => {
-    const uses = listAllSentences(markdown).filter(({ text }) =>
-        entries.some((entry) => mentionsEntry(text, entry))
-    );
-    return (
-        uses.some(({ kind }) => kind === 'heading') ||
-        uses.length * 2 >= listSentences(markdown).length
-    );
-};
-
-/** `entries` in the order of their first use in `text`. */
-export const sortByPosition = (entries: GlossaryEntry[], text: string) => {
-    const senses = matchGlossaryTerms(text).flatMap((match) => match.senses);
-    return ranked(entries, (entry) => -senses.indexOf(entry));
-};
-
 /** The entry for the whole of `term`, in the sense that shares most words with `description`. */
 export const findDescribedEntry = (term: string, description: string) => {
     const name = term.replace(/^(?:an?|the) | \(.*\)$/gi, '');
@@ -109,20 +92,9 @@ export const findDescribedEntry = (term: string, description: string) => {
 
 export const getPlainMeaning = ({ plain, means }: GlossaryEntry) => plain ?? means;
 
-const formatEntry = (
-    term: string,
-    meaning: string,
-    ...sentences: (string | undefined)[]
-) =>
-    `**${escapeMarkdown(capitalised(term))}** means ${escapeMarkdown([`${meaning}.`, ...sentences].filter(Boolean).join(' '))}`;
-
-/** A Markdown paragraph on the term for a weak reader. */
-export const formatPlainEntry = (entry: GlossaryEntry) =>
-    formatEntry(entry.term, getPlainMeaning(entry), entry.example);
-
 /** A Markdown paragraph on the term, with how it works or why it matters. */
-export const formatFullEntry = ({ term, means, detail }: GlossaryEntry) =>
-    formatEntry(term, means, detail);
+export const formatEntry = ({ term, means, detail = '' }: GlossaryEntry) =>
+    `**${escapeMarkdown(capitalised(term))}** means ${escapeMarkdown(`${means}. ${detail}`.trim())}`;
 
 /** Rewrites the meaning on each line of a "Words to know" list. */
 export const mapWordList = (

@@ -1,37 +1,28 @@
 import type { Step } from '@/types/questions/step';
-import { matchGlossaryTerms } from '../../bank/glossary';
-import { hasHardWord } from '../../plain/readability';
-import { escapeMarkdown, isWithin, sharedStems, wordCount } from '../../source/text';
+import type { GlossaryEntry } from '../../bank/glossary';
+import { LEAST_WORTH } from '../../source/passages/worth';
+import { escapeMarkdown, sharedStems, wordCount } from '../../source/text';
+import { GLOSSARY_REFERENCE } from '../../steps/keyWords';
 import { quotation } from '../../steps/passages';
 import { BANK_REFERENCE } from '../../steps/questions';
-import { LEAST_WORTH } from '../../source/passages/worth';
-import { GLOSSARY_REFERENCE } from '../../steps/keyWords';
 import { mentions, paragraphs } from '../../words';
 import type { EditContext } from '../context';
-import { getComplaint, listNamedPhrases } from '../focus';
-import { getQuotedText, listSentences } from '../markdown';
-import { isAdapted } from '../origin';
+import { asksForEveryItem, listCriticizedPhrases } from '../focus';
+import {
+    getQuotedText,
+    listAllSentences,
+    listItemLabels,
+    listSentences,
+} from '../markdown';
 import { removeRepeats } from './append';
 import { getLessonText } from './definitions';
-import {
-    addSource,
-    coversText,
-    formatFullEntry,
-    listMainEntries,
-    sortByPosition,
-} from './mainTerms';
-import {
-    findPassageIdea,
-    isTitledWithConcept,
-    listRelatedSentences,
-    MIN_SHARED_WORDS,
-} from './relatedText';
+import { addSource, formatEntry, listMainEntries, mentionsEntry } from './mainTerms';
+import { findPassageIdea, isTitledWithConcept, MIN_SHARED_WORDS } from './relatedText';
 
-const MAX_RELATED_SENTENCES = 3;
-const CONTINUATION_WORDS = { min: 10, ample: 40 };
+const MIN_CONTINUATION_WORDS = 10;
 const MAX_DETAILED_TERMS = 3;
-/** A list gets more on each of its items, up to this many. */
-const MAX_DETAILED_ITEMS = 5;
+/** The limit instead if the feedback asks for more on every item of a list. */
+const MAX_DETAILED_ITEMS = 6;
 
 /** Whether `text` is mostly whole sentences, and so no table or list of fragments. */
 const isExplanation = (text: string) => {
@@ -42,14 +33,18 @@ const isExplanation = (text: string) => {
     );
 };
 
-/** The next text of the quoted passage's section that the lesson does not show. */
-const findContinuation = (step: Step, context: EditContext) => {
+/** The text that follows the quoted passage in its section. */
+const findContinuation = (step: Step, { passages }: EditContext) => {
     const lastSentence = listSentences(getQuotedText(step)).at(-1)?.text ?? step.content;
-    const index = context.passages.findIndex(({ markdown }) =>
-        markdown.includes(lastSentence)
-    );
-    const [current, next] = index < 0 ? [] : context.passages.slice(index);
+    const index = passages.findIndex(({ markdown }) => markdown.includes(lastSentence));
+    const [current, next] = index < 0 ? [] : passages.slice(index);
     if (!current) return undefined;
+    const rest = current.markdown.split(lastSentence).at(-1)!.trim();
+    // What follows one labelled item of a list is about the other items.
+    if (rest)
+        return listItemLabels(lastSentence).length > 0
+            ? undefined
+            : { ...current, markdown: rest };
     const continuesSection =
         next?.place === current.place + 1 &&
         next.heading === current.heading &&
@@ -57,107 +52,67 @@ const findContinuation = (step: Step, context: EditContext) => {
         next.worth >= LEAST_WORTH &&
         isExplanation(next.text) &&
         sharedStems(next.text, `${current.heading} ${current.text}`) >= MIN_SHARED_WORDS;
-    const lessonText = getLessonText(step, context);
-    // The reworded sentences of an adapted step would not be recognised as repeats.
-    return [...(isAdapted(step) ? [] : [current]), ...(continuesSection ? [next] : [])]
-        .map((passage) => ({
-            ...passage,
-            markdown: removeRepeats(passage.markdown, lessonText),
-        }))
-        .find(({ markdown }) => wordCount(markdown) >= CONTINUATION_WORDS.min);
+    return continuesSection ? next : undefined;
 };
 
-/** The phrases of the passage that the feedback asks for more on. */
-const listAskedPhrases = (step: Step, { feedback }: EditContext) =>
-    listNamedPhrases(step, getComplaint(feedback)).filter((phrase) =>
-        mentions(getQuotedText(step), phrase)
-    );
-
-/** The material's other sentences on the names and technical terms that the feedback asks about. */
-const listSentencesOn = (step: Step, context: EditContext, phrases: string[]) =>
-    phrases.length === 0
-        ? []
-        : listRelatedSentences(step, context, MIN_SHARED_WORDS)
-              .filter((text) => phrases.some((phrase) => mentions(text, phrase)))
-              .filter((text) => !mentions(getLessonText(step, context), text))
-              .slice(0, MAX_RELATED_SENTENCES);
-
-/** What the bank and the glossary say on the passage's subject. */
-const addBackgroundKnowledge = (step: Step, context: EditContext, passage: string) => {
-    const itemCount = listSentences(passage).filter(
-        ({ kind }) => kind !== 'prose'
-    ).length;
-    const mainEntries = listMainEntries(step, context, passage)
-        .filter(({ detail }) => detail && !mentions(step.content, detail))
-        .slice(0, Math.min(Math.max(itemCount, MAX_DETAILED_TERMS), MAX_DETAILED_ITEMS));
-    const idea =
-        (isTitledWithConcept(step, context) || mainEntries.length < 2) &&
-        findPassageIdea(step, context);
-    const bankText =
-        idea && !step.content.includes(idea.detail)
-            ? paragraphs(idea.explain[context.level], idea.detail)
-            : '';
-    const entries = mainEntries.filter(({ term }) => !mentions(bankText, term));
-    const addition = paragraphs(
-        bankText,
-        ...sortByPosition(entries, passage).map(formatFullEntry)
-    );
-    const phrases = listAskedPhrases(step, context);
-    const isOnSubject =
-        phrases.length > 0
-            ? phrases.some((phrase) => isWithin(phrase, addition))
-            : bankText !== '' || coversText(entries, passage);
-    if (!isOnSubject && !isTitledWithConcept(step, context)) return step;
-    const content = paragraphs(step.content, addition);
-    return addSource(
-        { ...step, content },
-        bankText !== '' && BANK_REFERENCE,
-        entries.length > 0 && GLOSSARY_REFERENCE
-    );
-};
-
-/** Adds the rest of a quoted passage's section or, failing that, more on its subject. */
-export const lengthenPassage = (step: Step, context: EditContext): Step | undefined => {
-    const passage = getQuotedText(step);
-    if (!passage) return undefined;
+const addContinuation = (step: Step, context: EditContext): Step | undefined => {
     const next = findContinuation(step, context);
-    if (next) {
-        const isFolded =
-            step.deep_dive?.startsWith('Read on') &&
-            step.deep_dive.endsWith(quotation(next));
-        const continued = {
-            ...step,
-            content: paragraphs(
-                step.content,
-                `More from ${escapeMarkdown(next.reference)}:`,
-                quotation({ ...next, heading: undefined })
-            ),
-            ...(isFolded && { deep_dive: undefined }),
-        };
-        const isEnough =
-            listSentences(passage).every(({ kind }) => kind === 'prose') &&
-            wordCount(next.markdown) >= CONTINUATION_WORDS.ample;
-        return isEnough ? continued : addBackgroundKnowledge(continued, context, passage);
-    }
-    const phrases = listAskedPhrases(step, context);
-    const names = phrases.filter(
-        (phrase) =>
-            hasHardWord(phrase) &&
-            !passage.includes(phrase.toLowerCase()) &&
-            matchGlossaryTerms(phrase).length === 0
+    const markdown = removeRepeats(next?.markdown ?? '', getLessonText(step, context));
+    if (!next || wordCount(markdown) < MIN_CONTINUATION_WORDS) return undefined;
+    const isFolded =
+        step.deep_dive?.startsWith('Read on') && step.deep_dive.endsWith(quotation(next));
+    return {
+        ...step,
+        content: paragraphs(
+            step.content,
+            `More from ${escapeMarkdown(next.reference)}:`,
+            quotation({ ...next, markdown, heading: undefined })
+        ),
+        ...(isFolded && { deep_dive: undefined }),
+    };
+};
+
+const addBankIdea = (step: Step, context: EditContext) => {
+    const idea = findPassageIdea(step, context);
+    if (!idea || step.content.includes(idea.detail)) return undefined;
+    const content = paragraphs(step.content, idea.explain[context.level], idea.detail);
+    return addSource({ ...step, content }, BANK_REFERENCE);
+};
+
+/** Whether `entries` are named in a heading of `passage` or used in half of its sentences. */
+const coversPassage = (entries: GlossaryEntry[], passage: string) => {
+    const uses = listAllSentences(passage).filter(({ text }) =>
+        entries.some((entry) => mentionsEntry(text, entry))
     );
-    const sentences = listSentencesOn(
-        step,
-        context,
-        phrases.filter((phrase) => hasHardWord(phrase) || phrase.includes(' '))
+    return (
+        uses.some(({ kind }) => kind === 'heading') ||
+        uses.length * 2 >= listSentences(passage).length
     );
-    const content = paragraphs(
-        step.content,
-        sentences.length > 0 && 'More from your class material:',
-        sentences.map((text) => `> - ${escapeMarkdown(text)}`).join('\n')
-    );
-    // The glossary knows nothing of a particular person or place.
-    return names.length > 0
-        ? { ...step, content }
-        : addBackgroundKnowledge({ ...step, content }, context, passage);
+};
+
+const addMainTerms = (step: Step, context: EditContext) => {
+    const passage = getQuotedText(step);
+    const entries = listMainEntries(step, context, passage)
+        .filter(({ detail }) => detail && !mentions(step.content, detail))
+        .slice(
+            0,
+            asksForEveryItem(context.feedback) ? MAX_DETAILED_ITEMS : MAX_DETAILED_TERMS
+        );
+    const namesSubject = listCriticizedPhrases(step, context.feedback).length > 0;
+    if (entries.length === 0 || !(namesSubject || coversPassage(entries, passage)))
+        return undefined;
+    const content = paragraphs(step.content, ...entries.map(formatEntry));
+    return addSource({ ...step, content }, GLOSSARY_REFERENCE);
+};
+
+/** The longer versions of a step that quotes a passage, the best first. */
+export const listLongerPassages = (step: Step, context: EditContext) => {
+    const fromBank = addBankIdea(step, context);
+    const fromGlossary = addMainTerms(step, context);
+    return [
+        addContinuation(step, context),
+        ...(isTitledWithConcept(step, context)
+            ? [fromBank, fromGlossary]
+            : [fromGlossary, fromBank]),
+    ];
 };

@@ -1,15 +1,14 @@
 import { isJudged } from '@/backend/questions/registry';
 import type { Question, Step } from '@/types/questions/step';
+import { hasHardWord } from '../../plain/readability';
 import { wordCount } from '../../source/text';
 import { mentions } from '../../words';
 import { toPlainStep } from '../bankVariants';
 import { getVisibleText, type EditContext, type Revision } from '../context';
 import { listNamedParts, listQuotedPhrases } from '../focus';
-import { swapByDifficulty } from './difficulty';
 import { glossHardWords, listHardPhrases } from './glosses';
-import { applyPlainMeanings, askForOneFact, isOnMaterial } from './plainMeanings';
-import { isReadable } from './plainPassage';
-import { simplifyLanguage } from './plainReadings';
+import { applyPlainMeanings, isOnMaterial } from './plainMeanings';
+import { isReadable, simplifyLanguage } from './plainReadings';
 import { trimItems, trimStem } from './shortQuestions';
 import { applyAll, applyFirstStrategy } from './strategies';
 
@@ -34,6 +33,22 @@ const applyPlainVersion = (question: Question, context: EditContext): Revision =
     return {
         step: { ...(namesOnlyContent ? question : plain), content },
         summary: 'Used plainer wording.',
+    };
+};
+
+/** Turns a written question on a passage into a request for one fact. */
+const askForOneFact = (question: Question, { feedback }: EditContext) => {
+    if (!isOnMaterial(question) || question.difficulty === 'easy') return undefined;
+    const heading = /(?:about|explain) (“.+?”)/.exec(question.question)?.[1];
+    const isEasyHeading =
+        heading && !hasHardWord(heading) && !mentions(feedback, heading);
+    return {
+        step: {
+            ...question,
+            question: `What is one thing you found out about ${isEasyHeading ? heading : 'this topic'}? You could begin: “I found out that …”`,
+            hint: 'Go back one step, and pick one fact. One short sentence is enough.',
+        },
+        summary: 'It now asks for one fact, with a sentence starter.',
     };
 };
 
@@ -66,12 +81,9 @@ export const applyPlainWording = (question: Question, context: EditContext) =>
             applyFirstStrategy(
                 question,
                 [
-                    () => applyPlainMeanings(question, context),
+                    () => applyPlainMeanings(question),
                     () => applyPlainVersion(question, context),
                     () => !isJudged(question) && askForOneFact(question, context),
-                    () =>
-                        !isJudged(question) &&
-                        swapByDifficulty(question, context, -1, 'taught'),
                     () => rewordQuestion(question, context),
                 ],
                 ''
@@ -85,4 +97,4 @@ export const canBeRead = (question: Question, context: EditContext) =>
     !isOnMaterial(question) ||
     (hasReadableWording(question, context) &&
         !listNamedParts(question, context.feedback).includes('items')) ||
-    Boolean(applyPlainMeanings(question, context) ?? rewordQuestion(question, context));
+    Boolean(applyPlainMeanings(question) ?? rewordQuestion(question, context));

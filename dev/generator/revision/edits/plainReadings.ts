@@ -1,26 +1,44 @@
 import type { Step } from '@/types/questions/step';
-import { escapeMarkdown } from '../../source/text';
+import { isEasySentence } from '../../plain/readability';
+import { escapeMarkdown, sentencesOf, wordCount } from '../../source/text';
 import { isFromGlossary } from '../../steps/keyWords';
+import { BANK_REFERENCE } from '../../steps/questions';
 import { paragraphs } from '../../words';
 import { toPlainStep } from '../bankVariants';
 import { getVisibleText, type EditContext, type Revision } from '../context';
-import { listNamedParts } from '../focus';
-import { getQuotedText, listBoldTerms, mapSentences } from '../markdown';
-import { applyVariants, listTextVariants } from '../textVariants';
-import { glossHardWords, listGlossEntries, listHardPhrases } from './glosses';
+import { getSpecificWords, listNamedParts } from '../focus';
 import {
-    formatPlainEntry,
-    getPlainMeaning,
-    listNamedEntries,
-    listMainEntries,
-    mapWordList,
-} from './mainTerms';
+    getQuotedText,
+    listBoldTerms,
+    listItemLabels,
+    listSentences,
+    mapSentences,
+} from '../markdown';
+import { applyVariants, listTextVariants } from '../textVariants';
+import { FULL_TEXT_NOTE, replaceReading } from './fullText';
+import { glossHardWords, listGlossEntries, listHardPhrases } from './glosses';
+import { addSource, getPlainMeaning, mapWordList } from './mainTerms';
 import { simplifyWords, splitLongSentences } from './plainLanguage';
-import { isReadable, retellPassage } from './plainPassage';
+import { findPassageIdea, isTitledWithConcept } from './relatedText';
 import { applyAll } from './strategies';
 import { mapStepText } from './text';
 
-const MAX_DEEP_DIVE_TERMS = 3;
+const MIN_EASY_SHARE = 0.7;
+const MIN_REWORDED_SHARE = 0.5;
+
+/** Whether most of the step's text is in easy sentences, once its hard words are glossed. */
+export const isReadable = (step: Step, context: EditContext) => {
+    const glossedTerms = listGlossEntries(step, context)
+        .map(({ term }) => term)
+        .join();
+    const sentences = listSentences(getQuotedText(step) || step.content).flatMap(
+        ({ text }) => sentencesOf(text)
+    );
+    const easy = sentences.filter((text) =>
+        isEasySentence(text, context.level, glossedTerms)
+    );
+    return wordCount(easy.join(' ')) >= MIN_EASY_SHARE * wordCount(sentences.join(' '));
+};
 
 /** Everyday words and shorter sentences. Bold terms and the answers of blanks stay. */
 export const simplifyLanguage = (step: Step, { laterSteps }: EditContext): Revision => {
@@ -61,22 +79,14 @@ const simplifyWordList = (step: Step): Revision => {
     };
 };
 
-/** The deep dive with the bank's plain versions, and its hardest paragraph retold from the glossary. */
-const simplifyDeepDive = (step: Step, context: EditContext): Revision => {
-    const hardText = context.concept?.deep_dive ?? '';
-    const entries = listMainEntries(step, context, hardText).slice(
-        0,
-        MAX_DEEP_DIVE_TERMS
-    );
-    const variants = [
-        ...listTextVariants(step, context),
-        { text: hardText, plain: paragraphs(...entries.map(formatPlainEntry)) },
-    ];
+/** Undefined if it holds the concept's own deep dive, which has no plain version. */
+const simplifyDeepDive = (step: Step, context: EditContext): Revision | undefined => {
+    const { deep_dive = '' } = step;
+    if (!context.concept || deep_dive.includes(context.concept.deep_dive))
+        return undefined;
+    const plain = applyVariants(deep_dive, listTextVariants(step, context), 'plain');
     return {
-        step: {
-            ...step,
-            deep_dive: applyVariants(step.deep_dive ?? '', variants, 'plain'),
-        },
+        step: { ...step, deep_dive: plain },
         summary: 'Put “Want to Learn More?” in easier words.',
     };
 };
@@ -105,29 +115,56 @@ const applyPlainReading = (step: Step, context: EditContext): Revision => {
     };
 };
 
+/** Replaces a passage that is titled with the bank's concept by the bank's easy text on it. */
+const retellPassage = (step: Step, context: EditContext): Revision | undefined => {
+    const { concept, level } = context;
+    const idea = isTitledWithConcept(step, context) && findPassageIdea(step, context);
+    // The bank's text would leave out the items of a list of kinds or parts.
+    if (!concept || !idea || listItemLabels(getQuotedText(step)).length > 1)
+        return undefined;
+    const content = paragraphs(
+        `### ${concept.name} in easy words`,
+        level === 'elementary'
+            ? concept.plain.explain[idea.index]
+            : idea.explain.elementary,
+        idea.everyday
+    );
+    return {
+        step: addSource(replaceReading(step, content), BANK_REFERENCE),
+        summary: `Explained what the passage is about in easy words. ${FULL_TEXT_NOTE}`,
+    };
+};
+
+const rewordInPlace = (step: Step, context: EditContext) =>
+    applyAll(step, [
+        (revised) => simplifyLanguage(revised, context),
+        (revised) => glossHardWords(revised, context),
+    ]);
+
+/** Undefined where plainer words and glosses fall short of the retelling that the feedback asks for. */
+const rewordPassage = (step: Step, context: EditContext) => {
+    const revision = rewordInPlace(step, context);
+    const becomesReadable = isReadable(simplifyLanguage(step, context).step, context);
+    // Glosses in brackets do not get the youngest readers through a hard sentence.
+    if (listHardPhrases(step, context).length > 0)
+        return becomesReadable || context.level !== 'elementary' ? revision : undefined;
+    const sentences = listSentences(getQuotedText(step));
+    const reworded = sentences.filter(
+        ({ text }) => !revision.step.content.includes(text)
+    );
+    const isGeneralRequest = getSpecificWords(context.feedback) === '';
+    const isEnough =
+        reworded.length >= MIN_REWORDED_SHARE * sentences.length &&
+        (becomesReadable || isGeneralRequest);
+    return isEnough ? revision : undefined;
+};
+
 /** The ways to make a reading easier, the best first. */
 export const listReadingStrategies = (step: Step, context: EditContext) => {
-    const isQuoted = getQuotedText(step) !== '' && step.step_type !== 'intro';
-    const rewordInPlace = () =>
-        applyAll(step, [
-            (revised) => simplifyLanguage(revised, context),
-            (revised) => glossHardWords(revised, context),
-        ]);
     if (isFromGlossary(step)) return [() => simplifyWordList(step)];
-    if (!isQuoted && listNamedParts(step, context.feedback).includes('deep_dive'))
-        return [() => simplifyDeepDive(step, context)];
-    if (!isQuoted) return [() => applyPlainReading(step, context), rewordInPlace];
-
-    const glossEntries = listGlossEntries(step, context);
-    const canStay =
-        listHardPhrases(step, context).length > 0 ||
-        listNamedEntries(step, context).some((entry) => glossEntries.includes(entry)) ||
-        (!isReadable(step, context) &&
-            isReadable(simplifyLanguage(step, context).step, context));
-    const strategies = [
-        () => canStay && rewordInPlace(),
-        () => retellPassage(step, context),
-    ];
-    // Glosses in brackets help the youngest readers least.
-    return context.level === 'elementary' ? strategies.reverse() : strategies;
+    if (getQuotedText(step) && step.step_type !== 'intro')
+        return [() => retellPassage(step, context), () => rewordPassage(step, context)];
+    return listNamedParts(step, context.feedback).includes('deep_dive')
+        ? [() => simplifyDeepDive(step, context)]
+        : [() => applyPlainReading(step, context), () => rewordInPlace(step, context)];
 };

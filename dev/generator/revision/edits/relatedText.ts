@@ -1,11 +1,11 @@
 import { isQuestion } from '@/backend/questions/registry';
 import type { Question, Step } from '@/types/questions/step';
 import type { ConceptWithVariants } from '../../bank/variants';
-import { LEAST_WORTH } from '../../lessons/quoting';
 import { isHardWord } from '../../plain/readability';
 import { isInstruction } from '../../source/passages/instructions';
 import { leansBack } from '../../source/passages/lines';
 import { mayBeScripture } from '../../source/passages/scripture';
+import { LEAST_WORTH } from '../../source/passages/worth';
 import { capitalised } from '../../source/text';
 import { sentencesIn } from '../../steps/passages';
 import { subjectWords } from '../../topics/wishes';
@@ -66,16 +66,6 @@ export const findPassageIdea = (step: Step, context: EditContext) => {
     );
 };
 
-export const listRelatedPassages = (step: Step, { passages }: EditContext) => {
-    const words = subjectWords(getStepText(step));
-    const related = passages.filter(
-        (passage) =>
-            passage.worth >= LEAST_WORTH &&
-            sharedWords(words, passage.words) >= MIN_SHARED_WORDS
-    );
-    return rankByRelevance(related, step, ({ text }) => text);
-};
-
 export const stripExampleLeadIn = (sentence: string) =>
     capitalised(sentence.replace(/^For (?:example|instance), /, ''));
 
@@ -127,9 +117,7 @@ export const listTaughtSentences = (
         .flatMap(({ content }) => listSentences(content))
         .filter(
             ({ text, isScripture }) =>
-                !isScripture &&
-                text.endsWith('.') &&
-                !/^(?:It|They|This|That|These|So|But|If not)\b/.test(text)
+                !isScripture && text.endsWith('.') && !leansBack(text)
         )
         .map(({ text }) => stripMarkup(text));
     return ranked(

@@ -1,6 +1,6 @@
 import type { Question } from '@/types/questions/step';
 import { trimSentence } from '../../plain/trimSentence';
-import { mentions, ranked } from '../../words';
+import { mentions } from '../../words';
 import { describeKey, hasCards, listItems } from '../answerFields';
 import { toPlainQuestion } from '../bankVariants';
 import { getVisibleText, type EditContext, type EditResult } from '../context';
@@ -10,62 +10,13 @@ import { applyVariants, listTextVariants } from '../textVariants';
 import { isShorter } from './cuts';
 import { removeOption } from './options';
 import { applyPlainMeanings } from './plainMeanings';
-import {
-    applyReplacement,
-    canSwap,
-    createSourceCheck,
-    listOpenReplacements,
-    listReplacements,
-} from './questions';
+import { applyReplacement, canSwap, listReplacements } from './questions';
 import { getFirstQuestion } from './removals';
 import { applyFirstStrategy } from './strategies';
 import { mapStepText } from './text';
 
 const getItemText = (question: Question) =>
     getVisibleText({ ...question, content: '', question: '' });
-
-const getWording = (question: Question) => getVisibleText({ ...question, content: '' });
-
-const swapForShorter = (question: Question, context: EditContext) => {
-    const replacements =
-        question.interaction_type === 'short_answer'
-            ? listOpenReplacements(question, context)
-            : listReplacements(question, context);
-    const isOnSource = createSourceCheck(question, context);
-    // A question with cards has only an instruction as its text, so its cards decide its length.
-    const [entry] = ranked(
-        replacements.filter(
-            (other) =>
-                !other.prerequisite &&
-                (hasCards(question) ||
-                    other.question.question.length < question.question.length) &&
-                isShorter(getWording(other.question), getWording(question))
-        ),
-        (other) =>
-            2 * Number(isOnSource(other)) +
-            Number(other.question.interaction_type === question.interaction_type)
-    );
-    return entry && applyReplacement(question, entry, 'a shorter question');
-};
-
-/** Moves the words that open every option to the end of the question. */
-const extractSharedOpening = (question: Question<'multiple_choice'>) => {
-    const wordLists = question.options.map((option) => option.split(' '));
-    const sharedCount = wordLists[0]!.findIndex((word, index) =>
-        wordLists.some((words) => words[index] !== word || words.length === index + 1)
-    );
-    if (sharedCount < 2 || !question.question.endsWith('?')) return undefined;
-    const trimOption = (option: string) => option.split(' ').slice(sharedCount).join(' ');
-    return {
-        step: {
-            ...question,
-            question: `${question.question} ${wordLists[0]!.slice(0, sharedCount).join(' ')}…`,
-            options: question.options.map(trimOption),
-            correct_answer: trimOption(question.correct_answer),
-        },
-        summary: 'Moved the words that every option shared into the question.',
-    };
-};
 
 const swapForShorterOptions = (question: Question, context: EditContext) => {
     const entry = listReplacements(question, context).find(
@@ -126,42 +77,42 @@ export const shortenStem = (question: Question, context: EditContext): EditResul
     ];
     const versions = [
         ...stems.map((stem) => ({ ...question, question: stem })),
-        applyPlainMeanings(question, context)?.step,
+        applyPlainMeanings(question)?.step,
     ];
-    return applyFirstStrategy(
-        question,
-        [
-            () =>
-                selectShorter(
-                    question,
-                    versions,
-                    (other) => other.question,
-                    'Shortened the question.'
-                ),
-            () => canSwap(question, context) && swapForShorter(question, context),
-        ],
-        'I cannot shorten this question without changing its meaning. Give me yours, as in “change the question to …”.'
+    return (
+        selectShorter(
+            question,
+            versions,
+            (other) => other.question,
+            'Shortened the question.'
+        ) ?? {
+            declined:
+                'I cannot shorten this question without changing its meaning. Give me yours, as in “change the question to …”.',
+        }
     );
 };
 
 /** Shorter wording for the same options or cards. */
-export const rewordItems = (question: Question, context: EditContext) =>
+export const rewordItems = (question: Question) =>
     selectShorter(
         question,
-        [applyPlainMeanings(question, context)?.step, trimItems(question)],
+        [applyPlainMeanings(question)?.step, trimItems(question)],
         getItemText,
         `Shortened the ${hasCards(question) ? 'cards' : 'options'}.`
-    ) ?? ('options' in question ? extractSharedOpening(question) : undefined);
+    );
+
+/** Removes one option or card, if enough are left for a fair question. */
+export const removeSurplusItem = (question: Question) =>
+    listItems(question).length > ('drop_zones' in question ? 4 : 3) &&
+    removeOption(question);
 
 export const shortenItems = (question: Question, context: EditContext): EditResult =>
     applyFirstStrategy(
         question,
         [
-            () => rewordItems(question, context),
+            () => rewordItems(question),
             () => canSwap(question, context) && swapForShorterOptions(question, context),
-            () =>
-                listItems(question).length > ('drop_zones' in question ? 4 : 3) &&
-                removeOption(question),
+            () => removeSurplusItem(question),
         ],
         'I cannot shorten these options without changing their meaning. Give me yours, as in “change option B to …”.'
     );

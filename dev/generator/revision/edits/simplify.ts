@@ -1,24 +1,24 @@
 import { isDeepStrictEqual } from 'node:util';
 import { isJudged, isQuestion } from '@/backend/questions/registry';
 import type { Question, Step } from '@/types/questions/step';
-import { paragraphs } from '../../words';
-import { listItems, listPairs } from '../answerFields';
+import { mentions, paragraphs } from '../../words';
+import { describeKey, listPairs } from '../answerFields';
 import { findClue, toPlainQuestion } from '../bankVariants';
 import type { EditContext, EditResult, Revision } from '../context';
-import { listNamedParts } from '../focus';
+import { getComplaint, listNamedParts } from '../focus';
 import { isFromTeacher } from '../origin';
 import { getFactKey } from '../questionPool';
 import { CLUE_LABEL, shiftDifficulty, shiftLevel, swapByDifficulty } from './difficulty';
 import { simplifyExplanation } from './explanations';
 import { askForReplacement, glossHardWords, listUnexplainedPhrases } from './glosses';
 import { createPartialClue } from './help';
-import { removeOption } from './options';
 import { isOnMaterial } from './plainMeanings';
 import { applyPlainWording, canBeRead, hasReadableWording } from './plainQuestions';
 import { listReadingStrategies, simplifyLanguage } from './plainReadings';
 import { applyReplacement, insertQuestion, listReplacements } from './questions';
 import { convertNaturally } from './naturalConversions';
 import { rewriteStep } from './rewording';
+import { removeSurplusItem } from './shortQuestions';
 import { applyAll, applyFirstStrategy } from './strategies';
 import { addInstructions } from './tasks';
 
@@ -47,22 +47,19 @@ const convertToRecognition = (question: Question, context: EditContext) => {
 };
 
 /** Takes away one source of difficulty other than the wording. */
-const reduceDemand = (step: Step, context: EditContext) => {
-    if (!isJudged(step)) return undefined;
-    const itemCount = listItems(step).length;
-    return applyFirstStrategy(
-        step,
+const reduceDemand = (question: Question, context: EditContext) =>
+    applyFirstStrategy(
+        question,
         [
             () =>
                 !context.keepsQuestion &&
-                'blank_answers' in step &&
-                convertToRecognition(step, context),
-            () => itemCount > ('drop_zones' in step ? 4 : 3) && removeOption(step),
-            () => showClue(step, context),
+                'blank_answers' in question &&
+                convertToRecognition(question, context),
+            () => removeSurplusItem(question),
+            () => showClue(question, context),
         ],
         ''
     );
-};
 
 /** The first of `strategies` that leaves none of the words that the feedback objects to unexplained. */
 const applyFirstSimplification = (
@@ -89,46 +86,55 @@ const applyFirstSimplification = (
     );
 };
 
+const swapForEasier = (question: Question, context: EditContext) => {
+    const swap = swapByDifficulty(question, context, -1, 'taught');
+    return (
+        swap &&
+        (!isOnMaterial(swap.step) || hasReadableWording(swap.step, context)) &&
+        swap
+    );
+};
+
+/** The ways to make a question easier, the best first. */
+const listQuestionStrategies = (question: Question, context: EditContext) => {
+    // A clue or one option fewer does not help with a question that students cannot read.
+    if (!canBeRead(question, context)) return [() => swapForEasier(question, context)];
+    const eased = applyAll(question, [
+        () => applyPlainWording(question, context),
+        // New meanings on the cards are change enough.
+        (revised) =>
+            isJudged(revised) &&
+            isDeepStrictEqual(listPairs(revised), listPairs(question)) &&
+            reduceDemand(revised, context),
+    ]);
+    return [
+        () => eased.summary !== '' && shiftDifficulty(eased, -1),
+        () => swapForEasier(question, context),
+    ];
+};
+
 export const simplifyStep = (step: Step, context: EditContext): EditResult => {
     if (!isQuestion(step)) {
         return applyFirstSimplification(
             step,
             context,
             listReadingStrategies(step, context),
-            'I have no easier way to say this. Tell me which words to change, as in “replace organism with living thing”.'
+            'I cannot retell this in easier words. I can explain a word, as in “define nectar”, or change one, as in “replace organism with living thing”.'
         );
     }
     if (isDeepStrictEqual(listNamedParts(step, context.feedback), ['explanation']))
-        return simplifyExplanation(step);
-    const plain = applyPlainWording(step, context);
-    // A clue or one option fewer does not help with a question that students cannot read.
-    const canEase = canBeRead(step, context);
-    const swapForReadable = () => {
-        const swap = swapByDifficulty(step, context, -1, 'taught');
-        return (
-            swap &&
-            (!isOnMaterial(swap.step) || hasReadableWording(swap.step, context)) &&
-            swap
-        );
-    };
-    const eased = applyAll(step, [
-        () => plain,
-        // New meanings on the cards are change enough.
-        (revised) =>
-            isQuestion(revised) &&
-            isDeepStrictEqual(listPairs(revised), listPairs(step)) &&
-            reduceDemand(revised, context),
-    ]);
+        return simplifyExplanation(step, context);
+    const key = describeKey(step);
+    // A complaint about the answer itself: "nectar is too hard a word".
+    if ('blank_answers' in step && mentions(getComplaint(context.feedback), `${key} is`))
+        return {
+            declined: `This question tests “${key}”, so I cannot ask it without that term.`,
+        };
     return applyFirstSimplification(
         step,
         context,
-        [
-            () => canEase && eased.summary !== '' && shiftDifficulty(eased, -1),
-            swapForReadable,
-            () => canEase && showClue(step, context),
-            () => canEase && shiftDifficulty(removeOption(step), -1),
-        ],
-        'I cannot make this question any easier. You can ask for another question or another type.'
+        listQuestionStrategies(step, context),
+        'I cannot make this question any easier.'
     );
 };
 

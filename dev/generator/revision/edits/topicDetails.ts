@@ -1,6 +1,5 @@
 import { isJudged } from '@/backend/questions/registry';
 import type { Step } from '@/types/questions/step';
-import { findConcept } from '../../bank/concepts';
 import { leansBack } from '../../source/passages/lines';
 import { escapeMarkdown } from '../../source/text';
 import { quotation } from '../../steps/passages';
@@ -9,11 +8,16 @@ import { subjectWords } from '../../topics/wishes';
 import { keyWordsOf, mentions, paragraphs, sharedWords } from '../../words';
 import type { EditContext } from '../context';
 import { getQuotedText } from '../markdown';
-import { isFromTemplate } from '../origin';
-import { coversTopic, isBankSubject, removeRepeats, type Addition } from './append';
+import {
+    appendFirst,
+    coversTopic,
+    isBankSubject,
+    removeRepeats,
+    type Addition,
+} from './append';
 import { listKeyEntries } from './definitions';
 import { hasFullText } from './fullText';
-import { formatFullEntry, listMainEntries } from './mainTerms';
+import { formatEntry, listMainEntries } from './mainTerms';
 import { listRelatedSentences, MIN_SHARED_WORDS, rankIdeas } from './relatedText';
 
 /** A passage with this share of its words in the step is the step's own source. */
@@ -74,12 +78,6 @@ const listBankDetails = (
         : explanations.filter(({ text }) => coversTopic(text, topic));
 };
 
-/** In a lesson on AI, `topic` may name another concept of the bank. */
-const listConceptDetails = ({ concept }: EditContext, topic?: string): Addition[] => {
-    const named = concept && (findConcept(topic) ?? findConcept(`${topic}s`));
-    return named ? [{ label: `**${named.name}:** `, text: named.summary }] : [];
-};
-
 /** A last resort, since another step may show them. They could give a marked question away. */
 const listSentenceDetails = (
     step: Step,
@@ -114,28 +112,23 @@ const listGlossaryDetails = (
         .filter(
             ({ means, detail }) => detail && !step.content.includes(escapeMarkdown(means))
         )
-        .map(formatFullEntry)
+        .map(formatEntry)
         .filter((text) => !(isJudged(step) && givesAway(text, step)));
     return texts.length > 0
         ? [{ text: paragraphs(...texts.slice(0, MAX_RELATED_SENTENCES)) }]
         : [];
 };
 
-/** Text to append, on `topic` or, without one, on the step's own subject. */
-export const listAdditions = (
-    step: Step,
-    context: EditContext,
-    topic?: string
-): Addition[] => {
+/** Appends text on `topic` or, without one, on the step's own subject. */
+export const appendDetail = (step: Step, context: EditContext, topic?: string) => {
     const { deep_dive } = step;
-    // For these, a text that merely shares some words would be off the subject.
-    if (!topic && (getQuotedText(step) || isFromTemplate(step))) return [];
-    return [
+    // For a passage, a text that merely shares some words would be off the subject.
+    if (!topic && getQuotedText(step)) return undefined;
+    return appendFirst(step, context, [
         ...(topic ? listMaterialDetails(step, context, topic) : []),
         ...listBankDetails(step, context, topic),
-        ...listConceptDetails(context, topic),
         ...listSentenceDetails(step, context, topic),
         ...listGlossaryDetails(step, context, topic),
         ...(deep_dive && !topic && !hasFullText(step) ? [{ text: deep_dive }] : []),
-    ];
+    ]);
 };

@@ -43,6 +43,7 @@ describe('listNamedParts', () => {
         ['trim the story and the feedback', ['content', 'explanation']],
         ['nice question, but the options are wordy', ['items']],
         ['so much to get through before the question', ['content']],
+        ['less text above the question', ['content']],
         ['the waggle dance bit drags', ['deep_dive']],
     ])('reads “%s” as %j', (feedback, expected) => {
         expect(listNamedParts(step, feedback)).toEqual(expected);

@@ -1,0 +1,87 @@
+import { describe, expect, it } from 'vitest';
+import { createKeyWordMatching } from '@/dev/generator/steps/keyWords';
+import { decisionStep } from '@/dev/generator/steps/questions';
+import { reflectionStep } from '@/dev/generator/steps/readings';
+import { reviseAlone } from './helpers';
+import { concept, createPassage, decision, entries, idea } from './textFixtures';
+
+describe('shorter', () => {
+    it('uses the bank’s short version for the class’s level', async () => {
+        const { step } = await reviseAlone(idea, 'shorter');
+        expect(step.content).toContain(concept.short.explain[2].middle);
+    });
+
+    it('restores the original of a text that was made longer', async () => {
+        const { step: long } = await reviseAlone(idea, 'longer');
+        expect((await reviseAlone(long, 'shorter')).step.content).toBe(idea.content);
+    });
+
+    it('leaves a question that the feedback does not complain of', async () => {
+        const reflection = reflectionStep(concept, 'middle');
+        const { step } = await reviseAlone(reflection, 'too long');
+        expect(step.question).toBe(reflection.question);
+    });
+
+    it('changes only the deep dive if the feedback names it', async () => {
+        const { step } = await reviseAlone(idea, 'The extra reading is too long');
+        expect(step.content).toBe(idea.content);
+        expect(step.deep_dive.length).toBeLessThan(idea.deep_dive.length);
+    });
+
+    it('keeps the sentence with a word that the teacher asks for', async () => {
+        const passage = createPassage(
+            'Camels live in dry lands. Their feet are wide. Traders once rode them far. Long lashes keep sand out.'
+        );
+        const { step } = await reviseAlone(passage, 'Too long, we just need the lashes');
+        expect(step.content).toContain('Long lashes');
+    });
+
+    it('declines to replace an explanation by a long list of the cards', async () => {
+        const matching = createKeyWordMatching(entries, 'Plants');
+        expect(await reviseAlone(matching, 'the explanation is too long')).toHaveProperty(
+            'declined'
+        );
+    });
+
+    it('keeps the whole outcome of the best choice in a dilemma’s explanation', async () => {
+        const { step } = await reviseAlone(
+            decisionStep(concept, decision),
+            'the explanation is too long'
+        );
+        expect(step.explanation).toBe(decision.best.outcome);
+    });
+
+    it('keeps the debrief above a reflection', async () => {
+        const reflection = reflectionStep(concept, 'middle');
+        const content = `${concept.activity.debrief}\n\n${reflection.content}`;
+        const { step } = await reviseAlone(
+            { ...reflection, content },
+            'these paragraphs are too long'
+        );
+        expect(step.content).toContain(concept.short.debrief);
+    });
+
+    it('declines to choose among the short items of a quoted list', async () => {
+        const passage = createPassage(
+            '- Dry lips\n- Dark urine\n- Headache\n- Sunken eyes\n- Thirst'
+        );
+        expect(await reviseAlone(passage, 'shorter')).toHaveProperty('declined');
+    });
+
+    it('does not end on the first half of a contrast', async () => {
+        const passage = createPassage(
+            'A foal can stand within an hour. At first, the foal wobbles. By evening it runs. Night falls soon after.'
+        );
+        const { step } = await reviseAlone(passage, 'cut it to 2 sentences');
+        expect(step.content).not.toMatch(/wobbles\.$/);
+    });
+
+    it('removes a deep dive that the feedback complains of along with the text', async () => {
+        const original = { ...idea, deep_dive: 'A pangolin has scales.' };
+        const { step } = await reviseAlone(
+            original,
+            'Goat photos and a pangolin? Make it shorter'
+        );
+        expect(step.deep_dive).toBeUndefined();
+    });
+});
