@@ -73,7 +73,7 @@ export const listGlossEntries = (step: Step, context: EditContext) => {
     const text = getBodyText(step);
     const entries = listKeyEntries(step, context, text).filter(
         (entry) =>
-            !isTaughtTerm(step, entry.term) &&
+            ![entry.term, ...entry.variants].some((term) => isTaughtTerm(step, term)) &&
             !mentions(text, getPlainMeaning(entry)) &&
             !(isQuestion(step) && givesAway(getPlainMeaning(entry), step))
     );
