@@ -1,5 +1,4 @@
 import type { LessonsRequest } from '@/backend/services/generator';
-import { matchGlossaryTerms } from './bank/glossary';
 import { makeLessons } from './lessons/makeLessons';
 
 const SAMPLE_TEXT =
@@ -33,9 +32,8 @@ const SAMPLE_REQUEST: LessonsRequest = {
 
 let firstRun: Promise<unknown> | undefined;
 
-/** Loads the bank, the tagger and the glossary by using each on a sample, once per process. */
+/** Loads the bank, the tagger and the glossary by generating a sample lesson, once per process. */
 export const warmUp = async () => {
     firstRun ??= makeLessons(SAMPLE_REQUEST);
     await firstRun;
-    matchGlossaryTerms(SAMPLE_TEXT);
 };

@@ -1,5 +1,5 @@
-import { LRUCache } from 'lru-cache';
 import { groupBy } from '@/backend/common/groupBy';
+import { memoize } from './memoize';
 
 /** A test for any of the phrases, as whole words in any case. Phrases are patterns. */
 export const anyOf = (...phrases: string[]) =>
@@ -90,24 +90,21 @@ export const isTitleCase = (text: string) => {
 };
 
 /** Rough on purpose: "evaporates" and "evaporation" must count as one word. */
-const stem = (word: string) =>
+const getStem = memoize((word) =>
     word
         .replace(/(?<=^(?:lea|hal|cal|wol|shel|loa))ves$/, 'f')
         .replace(/(?<=..)ies$/, 'y')
         .replace(/(?<=..[^s])s$/, '')
         .replace(/(?<=...)(?:ing|ed|ion|er|or|al|ly|e)$/, '')
-        .slice(0, 6);
-
-const stems = new LRUCache<string, readonly string[]>({
-    max: 20_000,
-    memoMethod: (text) =>
-        (text.toLowerCase().match(/[\p{L}\p{N}]+/gu) ?? [])
-            .filter((word) => !SMALL_WORDS.has(word))
-            .map(stem),
-});
+        .slice(0, 6)
+);
 
 /** The stems of the words that carry a text's meaning. */
-export const stemsOf = (text: string) => stems.memo(text);
+export const stemsOf = memoize((text): readonly string[] =>
+    (text.toLowerCase().match(/[\p{L}\p{N}]+/gu) ?? [])
+        .filter((word) => !SMALL_WORDS.has(word))
+        .map(getStem)
+);
 
 export const sharedStems = (a: string, b: string) => {
     const others = stemsOf(b);

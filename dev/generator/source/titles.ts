@@ -1,4 +1,5 @@
 import { keyWordsOf } from '../words';
+import { memoize } from './memoize';
 import { isInstruction } from './passages/instructions';
 import { wordCount } from './text';
 
@@ -39,10 +40,11 @@ export const isIntroductory = (heading: string) =>
 const FULL_QUESTION = /^(?:\S+ ){3,}\S+\?/;
 
 /** The words of `heading` that can name a subject. */
-const listTopicalWords = (heading: string) =>
+const listTopicalWords = memoize((heading) =>
     [...keyWordsOf(heading.replace(/\bpart \d+/i, ''))].filter(
         (word) => !DOCUMENT_WORDS.has(word) && !ORDINAL.test(word)
-    );
+    )
+);
 
 /** Whether a heading names a subject, and not only a part of the handout. */
 export const isTopical = (heading: string) =>

@@ -1,20 +1,27 @@
 import { isQuestion, rulesOf } from '@/backend/questions/registry';
 import { loosely } from '@/backend/questions/texts';
 import type { Question, Step } from '@/types/questions/step';
+import { memoize } from '../source/memoize';
 import { NAME_SLOT } from './cast';
 
+const normalizeText = memoize((text) =>
+    text.toLowerCase().replace(/[^\p{L}\p{N}]+/gu, '')
+);
+
 /** A text without its markup and its characters' names. */
-const essence = (text: string, names: string[] = []) =>
-    names
-        .reduce((rest, name) => rest.replaceAll(name, ''), text.replace(NAME_SLOT, ''))
-        .toLowerCase()
-        .replace(/[^\p{L}\p{N}]+/gu, '');
+const createTextKey = (text: string, names: string[] = []) =>
+    normalizeText(
+        names.reduce(
+            (rest, name) => rest.replaceAll(name, ''),
+            text.replace(NAME_SLOT, '')
+        )
+    );
 
 /** "Match each term" can head many questions, so the key is part of what tells them apart. */
 export const questionIdentity = (question: Question) => {
     const { key, describe } = rulesOf(question);
     const answer = key ? describe(key(question)) : '';
-    return essence(question.question + answer, question.characters);
+    return createTextKey(question.question + answer, question.characters);
 };
 
 /** 1 for a true statement, -1 for a false one, and 0 for any other step. */
@@ -33,7 +40,7 @@ export const createLedger = (lessons: { title: string; steps: Step[] }[]) => {
         titles.add(loosely(title));
         for (const step of steps) {
             for (const line of step.content.split('\n')) {
-                lines.add(essence(line, step.characters));
+                lines.add(createTextKey(line, step.characters));
             }
             if (isQuestion(step)) questions.add(questionIdentity(step));
             else topics.add(step.concept);
@@ -60,7 +67,7 @@ export const createLedger = (lessons: { title: string; steps: Step[] }[]) => {
         hasShown: (markdown: string) =>
             markdown
                 .split('\n')
-                .map((line) => essence(line))
+                .map((line) => createTextKey(line))
                 .every((line) => !line || lines.has(line)),
         hasAsked: (question: Question) => questions.has(questionIdentity(question)),
     };

@@ -1,9 +1,6 @@
-import {
-    listGlossaryEntries,
-    matchGlossaryTerms,
-    type GlossaryEntry,
-} from '../bank/glossary';
+import { listGlossaryEntries, type GlossaryEntry } from '../bank/glossary';
 import { isEveryday } from '../source/english/familiar';
+import { listTermMatches } from '../source/english/senses';
 import { isWithin, sharedStems } from '../source/text';
 import { isTitle } from '../source/titles';
 import { areConfusable } from '../steps/keyWords';
@@ -20,8 +17,19 @@ const MAX_OPENING_LENGTH = 'The '.length;
 /** A subject with a smaller share of the leading subject's terms is incidental. */
 const MIN_SUBJECT_SHARE = 0.5;
 
-const listSubjectEntries = (text: string, contextText: string) =>
-    listGlossaryEntries(text, contextText).filter(({ subject }) => subject !== 'general');
+/** The glossary terms of `texts`, one on each line. */
+const extractTerms = (texts: string[]) =>
+    texts
+        .flatMap((text) =>
+            listTermMatches(text).map(({ start, end }) => text.slice(start, end))
+        )
+        .join('\n');
+
+const listSubjectEntries = (texts: string[], { title, terms }: Handout) =>
+    listGlossaryEntries(
+        extractTerms(texts),
+        extractTerms([title, ...terms, ...texts])
+    ).filter(({ subject }) => subject !== 'general');
 
 /** The glossary's entries for the terms that `extracts` are about, the most central first. */
 export const listKeyEntries = (extracts: Extract[], handout: Handout) => {
@@ -29,21 +37,18 @@ export const listKeyEntries = (extracts: Extract[], handout: Handout) => {
     const headings = [
         ...new Set([handout.title, ...extracts.flatMap((extract) => extract.headings)]),
     ].filter(isTitle);
-    const text = [...extracts.flatMap((extract) => extract.headings), ...sentences].join(
-        '\n'
-    );
     const entries = listSubjectEntries(
-        text,
-        [handout.title, ...handout.terms, text].join('\n')
+        [...extracts.flatMap((extract) => extract.headings), ...sentences],
+        handout
     );
     const countSubjectTerms = ({ subject }: GlossaryEntry) =>
         entries.filter((other) => other.subject === subject).length;
     const minSubjectCount =
         Math.max(...entries.map(countSubjectTerms)) * MIN_SUBJECT_SHARE;
 
-    const sentenceMatches = sentences.flatMap(matchGlossaryTerms);
-    const headingMatches = headings.flatMap(matchGlossaryTerms);
-    const handoutTermMatches = handout.terms.flatMap(matchGlossaryTerms);
+    const sentenceMatches = sentences.flatMap(listTermMatches);
+    const headingMatches = headings.flatMap(listTermMatches);
+    const handoutTermMatches = handout.terms.flatMap(listTermMatches);
     const scoreEntry = (entry: GlossaryEntry) => {
         const uses = sentenceMatches.filter(({ senses }) => senses.includes(entry));
         return (

@@ -2,15 +2,16 @@ import { loadWordlist } from './wordlist';
 
 const wordlist = loadWordlist();
 
-const wordsAt = (...levels: number[]) =>
-    new Set(
-        ['english', 'english/british', 'english/american'].flatMap((dialect) =>
-            levels.flatMap((level) => wordlist[`${dialect}/${level}`] ?? [])
-        )
-    );
+const createWordSet = (...levels: number[]) => {
+    const words = new Set<string>();
+    for (const dialect of ['english', 'english/british', 'english/american'])
+        for (const level of levels)
+            for (const word of wordlist[`${dialect}/${level}`]!) words.add(word);
+    return words;
+};
 
-const EVERYDAY = wordsAt(10, 20);
-const LESS_COMMON = wordsAt(35);
+const EVERYDAY = createWordSet(10, 20);
+const LESS_COMMON = createWordSet(35);
 
 /** Whether a lower-case word is among the ten thousand commonest, and so no subject's own. */
 export const isEveryday = (word: string) => EVERYDAY.has(word);
@@ -22,4 +23,4 @@ let rareWords: Set<string> | undefined;
 
 /** Whether a lower-case word is English, though too rare for `isInDictionary`. */
 export const isRareWord = (word: string) =>
-    (rareWords ??= wordsAt(40, 50, 55, 60, 70)).has(word);
+    (rareWords ??= createWordSet(40, 50, 55, 60, 70)).has(word);

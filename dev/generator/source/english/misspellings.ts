@@ -1,4 +1,4 @@
-import { LRUCache } from 'lru-cache';
+import { memoize } from '../memoize';
 import { isSmallWord } from '../text';
 import { isEveryday, isInDictionary, isRareWord } from './familiar';
 import { listGlossarySenses } from './senses';
@@ -45,17 +45,9 @@ const isFused = (word: string) =>
 /** `jargon` is an unknown word that resembles no common one. */
 type Spelling = 'correct' | 'fused' | 'near-miss' | 'jargon';
 
-const spellings = new LRUCache<string, Spelling>({
-    max: 20_000,
-    memoMethod: (word) => {
-        if (isKnownWord(word)) return 'correct';
-        if (word.length > MAX_WORD_LENGTH || isFused(word)) return 'fused';
-        return listEdits(word).some(isInDictionary) ? 'near-miss' : 'jargon';
-    },
-});
-
 /** Classifies the spelling of a lower-case `word`. */
-export const checkSpelling = (word: string): Spelling =>
-    word.length < MIN_CHECKED_LENGTH || isInDictionary(word)
-        ? 'correct'
-        : spellings.memo(word);
+export const checkSpelling = memoize((word): Spelling => {
+    if (word.length < MIN_CHECKED_LENGTH || isKnownWord(word)) return 'correct';
+    if (word.length > MAX_WORD_LENGTH || isFused(word)) return 'fused';
+    return listEdits(word).some(isInDictionary) ? 'near-miss' : 'jargon';
+});

@@ -1,5 +1,6 @@
 import model from 'wink-eng-lite-web-model';
 import winkNLP, { type PartOfSpeech } from 'wink-nlp';
+import { memoize } from '../memoize';
 import { isSmallWord, wordSet } from '../text';
 import { isEveryday, isInDictionary } from './familiar';
 
@@ -10,11 +11,11 @@ export type Word = { word: string; pos: PartOfSpeech; start: number; end: number
 
 export type Tagger = (text: string) => Word[];
 
-const tokensOf = (text: string) => {
+const tagTokens = memoize((text) => {
     const tokens = nlp.readDoc(text).tokens();
     const tags = tokens.out(nlp.its.pos) as PartOfSpeech[];
     return tokens.out().map((word, index) => ({ word, pos: tags[index] ?? 'X' }));
-};
+});
 
 const singularOf = (word: string) =>
     word.replace(/ies$/, 'y').replace(/(?<=ss|sh|ch|x|o)es$|(?<=[^s])s$/, '');
@@ -22,7 +23,7 @@ const singularOf = (word: string) =>
 export const canBeVerb = (word: string) =>
     /^[a-z]+$/.test(word) &&
     !word.endsWith('ing') &&
-    tokensOf(`they can ${singularOf(word)} it`)[2]?.pos === 'VERB';
+    tagTokens(`they can ${singularOf(word)} it`)[2]?.pos === 'VERB';
 
 const ODD_PLURALS = wordSet(
     'people children men women teeth feet mice bacteria fungi algae larvae stomata nuclei',
@@ -55,7 +56,7 @@ export const createWordCounter = (words: string[]) => {
 /** Joins what the tokenizer splits inside one written word: al-Haytham, CO2, Qur’an. */
 const wordsOf = (text: string) => {
     const words: Word[] = [];
-    for (const { word, pos } of tokensOf(text)) {
+    for (const { word, pos } of tagTokens(text)) {
         const last = words.at(-1);
         const start = text.indexOf(word, last?.end);
         if (start < 0) continue;
@@ -116,7 +117,7 @@ export const taggerFor = (sentences: string[]): Tagger => {
             return false;
         return (
             (!isInDictionary(lower) && nlp.readDoc(lower).isOOV(lower)) ||
-            tokensOf(lower)[0]?.pos === 'PROPN'
+            tagTokens(lower)[0]?.pos === 'PROPN'
         );
     };
     return (text) =>

@@ -1,20 +1,22 @@
 import { isEveryday, isInDictionary } from '../english/familiar';
 import { isVague } from '../english/phrases';
+import { memoize } from '../memoize';
 import { groupsOf, isSmallWord, stemsOf, wordCount } from '../text';
 
 /** The same for "Neural networks" and "a neural network". */
-export const termKey = (term: string) => stemsOf(term).join(' ');
+export const termKey = memoize((term) => stemsOf(term).join(' '));
 
 const ROOT_LENGTH = 4;
 const NEGATING_PREFIX = /\b(?:un|de|non-?)(?=(\p{L}{5,}))/giu;
 
 /** The first letters of each content word, without a negating prefix: "defrosting" has the root of "frost". */
-const listRoots = (text: string) =>
+const listRoots = memoize((text) =>
     stemsOf(
         text.replace(NEGATING_PREFIX, (prefix, base: string) =>
             isInDictionary(base) ? '' : prefix
         )
-    ).map((stem) => stem.slice(0, ROOT_LENGTH));
+    ).map((stem) => stem.slice(0, ROOT_LENGTH))
+);
 
 export const countSharedRoots = (term: string, text: string) => {
     const roots = listRoots(text);
@@ -32,12 +34,13 @@ export type Terms = {
     aliasesOf(term: string): string[];
 };
 
-export const initials = (term: string) =>
+export const initials = memoize((term) =>
     term
         .split(/[ -]/)
         .map((word) => word[0])
         .join('')
-        .toUpperCase();
+        .toUpperCase()
+);
 
 /** Whether `term` is an acronym for consecutive words of `text`. */
 export const isExpandedIn = (term: string, text: string) => {

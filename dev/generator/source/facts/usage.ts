@@ -1,5 +1,5 @@
-import { LRUCache } from 'lru-cache';
 import { groupBy } from '@/backend/common/groupBy';
+import { memoize } from '../memoize';
 import { isWithin, stemsOf } from '../text';
 import { labelOf } from './sentences';
 import { termKey } from './terms';
@@ -20,7 +20,6 @@ export type Usage = {
     areCoordinated(a: string, b: string): boolean;
 };
 
-const MAX_CACHED_TERMS = 2_000;
 const SHORT_MATERIAL_STEMS = 300;
 const LONG_MATERIAL_STEMS = 1500;
 /** Bounds the work for a term that most lines mention. */
@@ -41,16 +40,12 @@ export const indexUsage = (texts: string[]): Usage => {
         return [...new Set(stemsOf(text))].map((stem) => ({ stem, key, text }));
     });
     const occurrencesByStem = groupBy(occurrences, ({ stem }) => stem);
-    const usesByTerm = new LRUCache<string, typeof occurrences>({
-        max: MAX_CACHED_TERMS,
-        memoMethod: (term) => {
-            const phrase = ` ${termKey(term)} `;
-            return (occurrencesByStem.get(stemsOf(term)[0] ?? '') ?? []).filter(
-                ({ key }) => key.includes(phrase)
-            );
-        },
+    const listUses = memoize((term) => {
+        const phrase = ` ${termKey(term)} `;
+        return (occurrencesByStem.get(stemsOf(term)[0] ?? '') ?? []).filter(({ key }) =>
+            key.includes(phrase)
+        );
     });
-    const listUses = (term: string) => usesByTerm.memo(term);
     const minUses = occurrences.length > LONG_MATERIAL_STEMS ? 3 : 2;
     return {
         isShortMaterial: occurrences.length <= SHORT_MATERIAL_STEMS,

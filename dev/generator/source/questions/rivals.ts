@@ -1,10 +1,10 @@
-import { LRUCache } from 'lru-cache';
 import { groupBy } from '@/backend/common/groupBy';
 import { ranked } from '../../words';
 import { headsSection } from '../facts/attribution';
 import { isGlossaryEntry, isProperName, type Meaning } from '../facts/fact';
 import type { Knowledge } from '../facts/knowledge';
 import { initials, isTechnical, termKey } from '../facts/terms';
+import { memoize } from '../memoize';
 import { mentionsSacredName } from '../passages/scripture';
 import { distinctBy, isWithin, sharedStems, stemsOf, wordCount } from '../text';
 
@@ -41,21 +41,19 @@ const yearsOf = (date: string) => {
     };
 };
 
-const kinds = new LRUCache<string, string>({
-    max: 2_000,
-    memoMethod: (said) =>
-        said
-            .replace(/\b(?:type|kind|form|sort|branch|subset|part|field|area)s? of /, '')
-            .split(
-                /,? (?:that|which|who|whose|where|when|of|in|on|at|by|with|for|to|from|into|between|(?:\w+(?:ed|ing)|made|found) (?:of|in|on|at|by|with|for|to|from|as|up)) /
-            )[0]!
-            .split(' ')
-            .slice(0, 5)
-            .join(' '),
-});
+const extractKind = memoize((said) =>
+    said
+        .replace(/\b(?:type|kind|form|sort|branch|subset|part|field|area)s? of /, '')
+        .split(
+            /,? (?:that|which|who|whose|where|when|of|in|on|at|by|with|for|to|from|into|between|(?:\w+(?:ed|ing)|made|found) (?:of|in|on|at|by|with|for|to|from|as|up)) /
+        )[0]!
+        .split(' ')
+        .slice(0, 5)
+        .join(' ')
+);
 
 /** The words that name a definition's kind: "a type of blood vessel" in "… that carries blood". */
-export const kindNamed = ({ said }: Meaning) => kinds.memo(said);
+export const kindNamed = ({ said }: Meaning) => extractKind(said);
 
 /** Whether what is said of one is surely not true of the other. */
 export const areDistinct = (a: Meaning, b: Meaning) => {
@@ -117,7 +115,7 @@ const standsUnder = (meaning: Meaning, other: Meaning) => {
 };
 
 /** How alike two terms are: of one head word, ending, number and place in the material. */
-export const likeness = (a: Meaning, b: Meaning) =>
+const scoreSimilarity = (a: Meaning, b: Meaning) =>
     3 * Number(headOf(a) === headOf(b)) +
     2 * Number(a.lines[0].block === b.lines[0].block) +
     2 * Number(a.lines[0].section === b.lines[0].section) +
@@ -251,7 +249,7 @@ export const rivalsOf = (meaning: Meaning, knowledge: Knowledge) => {
     const rivals = ranked(
         peers.filter(({ term }) => !nearByTerm.get(termKey(term))!.some(couldFit)),
         (other) =>
-            likeness(meaning, other) -
+            scoreSimilarity(meaning, other) -
             Math.abs(near.indexOf(other) - near.indexOf(meaning)) / REACH
     );
     return distinctBy(rivals, ({ term }) => termKey(term));
