@@ -1,5 +1,5 @@
 import { sum } from '@/backend/common/arithmetic';
-import { groupBy } from '@/backend/common/groupBy';
+import { createWordCounter } from '../source/english/words';
 import type { Extract } from '../topics/handouts';
 import { ranked } from '../words';
 import { merit } from './merit';
@@ -10,12 +10,9 @@ const MIN_SIMILARITY = 0.1;
 
 /** Compares passages of `run` by their shared words. A word that few of them use counts more. */
 const createSimilarityMeasure = (run: Extract[]) => {
-    const uses = groupBy(
-        run.flatMap(({ words }) => [...words]),
-        (word) => word
-    );
+    const countUses = createWordCounter(run.flatMap(({ words }) => [...words]));
     const weighWords = (words: string[]) =>
-        sum(words.map((word) => Math.log1p(run.length / uses.get(word)!.length)));
+        sum(words.map((word) => Math.log1p(run.length / countUses(word))));
     const weights = new Map(
         run.map((extract) => [extract, weighWords([...extract.words])])
     );

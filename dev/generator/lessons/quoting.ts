@@ -15,7 +15,7 @@ import { conceptsIn } from '../topics/signals';
 import { listed, mentions, paragraphs, wordsOf } from '../words';
 import type { Outline } from './outline';
 import type { Plan, Topic } from './plan';
-import { listHeadings } from './titles';
+import { headingOf, listHeadings } from './titles';
 
 export const HANDOUT_LEAD = 'This lesson goes with your';
 
@@ -69,9 +69,11 @@ export const citeHeading = (concept: Concept, { material, title }: Handout) => {
     );
 };
 
-const readOn = ({ handout, extracts }: Topic, after: Extract) => {
+/** The passage that follows `after`, if it continues that section or names its own subject. */
+const quoteNextPassage = ({ handout, extracts }: Topic, after: Extract) => {
     const next = handout?.extracts.find(({ place }) => place === after.place + 1);
-    return next && next.worth >= LEAST_WORTH && !extracts.includes(next)
+    if (!next || next.worth < LEAST_WORTH || extracts.includes(next)) return undefined;
+    return next.heading === after.heading || headingOf(next)
         ? paragraphs(`Read on (${escapeMarkdown(next.reference)}):`, quotation(next))
         : undefined;
 };
@@ -136,7 +138,7 @@ export const quoteAndAsk = (extract: Extract, quoting: Quoting): Outline => {
                 lead ?? (topic.handout && getQuotationLead(topic.handout))
             ),
             concept: name,
-            deep_dive: readOn(topic, extract),
+            deep_dive: quoteNextPassage(topic, extract),
         },
         ...listQuestionParts(extract, quoting),
     ];

@@ -11,13 +11,13 @@ import { ACTIVITIES, SCENARIOS, STORIES } from './readingTemplates';
 /** A quoted title that ends with its own mark, such as “Why do ships float?”, needs no other. */
 const removeDoubledStops = (text: string) => text.replace(/(?<=[?!]”)[?.]/g, '');
 
-export const framed = (step: Step): Step => ({
+export const toFrameStep = (step: Step): Step => ({
     ...step,
     content: removeDoubledStops(step.content),
     source_reference: FRAME_REFERENCE,
 });
-export const frameStep = (step_type: StepType, content: string) =>
-    framed({ step_type, content });
+export const createFrameStep = (step_type: StepType, content: string) =>
+    toFrameStep({ step_type, content });
 
 /** The first template that the course has not shown. After that, they rotate. */
 const selectTemplate = <T extends { text: string }>(templates: T[], ledger: Ledger) =>
@@ -31,7 +31,9 @@ const fillQuestionTemplate = (
     ledger: Ledger
 ) => {
     const untitled = createQuestion('this topic');
-    return framed(ledger.hasAsked(untitled) ? createQuestion(`“${title}”`) : untitled);
+    return toFrameStep(
+        ledger.hasAsked(untitled) ? createQuestion(`“${title}”`) : untitled
+    );
 };
 
 const formatPrinciple = ({ principle }: (typeof SCENARIOS)[number]) =>
@@ -45,7 +47,7 @@ export const createFrame = (
     const escaped = escapeMarkdown(subject);
     const story = selectTemplate(STORIES, ledger);
     const storyOpening = paragraphs(story.opening(escaped), story.text);
-    const storyEnding = frameStep('explain', story.ending(escaped));
+    const storyEnding = createFrameStep('explain', story.ending(escaped));
     const createDecisionStep = ({ decision }: (typeof SCENARIOS)[number]) =>
         fillQuestionTemplate(
             (topic) => decisionStep({ name: subject }, decision(topic)),
@@ -83,7 +85,7 @@ export const createFrame = (
             return {
                 opening: activity.opening(escaped),
                 closingSteps: [
-                    frameStep('practice', titled('Your turn', activity.text)),
+                    createFrameStep('practice', titled('Your turn', activity.text)),
                     fillQuestionTemplate(
                         (topic) => openStep(subject, activity.question(topic)),
                         subject,

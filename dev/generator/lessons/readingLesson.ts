@@ -10,7 +10,7 @@ import { narrate } from './narration';
 import { fillOutline, type Outline } from './outline';
 import type { Plan, Topic } from './plan';
 import { introduceHandout, quoteAndAsk } from './quoting';
-import { createFrame, framed, frameStep } from './readingFrame';
+import { createFrame, toFrameStep, createFrameStep } from './readingFrame';
 import { createReflection } from './reflections';
 import { quotable } from './sections';
 import { headingOf, listHeadings, titlesFor } from './titles';
@@ -48,16 +48,9 @@ const composeLesson = (handout: Handout, topic: Topic, plan: Plan): GeneratedLes
     const readings = topic.readings ?? topic.extracts;
     const body = readings.flatMap((reading, turn) => {
         const repeatsHeading = reading.heading === readings[turn - 1]?.heading;
-        return quoteAndAsk(
-            repeatsHeading ? { ...reading, heading: undefined } : reading,
-            {
-                topic,
-                plan,
-                turn,
-                name: headingOf(reading) ?? title,
-                lead: '',
-            }
-        );
+        const shown = repeatsHeading ? { ...reading, heading: undefined } : reading;
+        const name = headingOf(reading) ?? title;
+        return quoteAndAsk(shown, { topic, plan, turn, name, lead: '' });
     });
     const summaryQuestions = handout
         .createSummaryQuestions(topic.extracts.map(({ place }) => place))
@@ -68,7 +61,7 @@ const composeLesson = (handout: Handout, topic: Topic, plan: Plan): GeneratedLes
     ];
     const closing = [
         ...frame.closingSteps,
-        framed(createReflection(title, text, ledger)),
+        toFrameStep(createReflection(title, text, ledger)),
     ];
     const freeStepCount =
         size.mostSteps - 1 - readings.length - asked.length - closing.length;
@@ -87,7 +80,7 @@ const composeLesson = (handout: Handout, topic: Topic, plan: Plan): GeneratedLes
         freeStepCount - keyWordSteps.length
     );
     const leading = [
-        frameStep('intro', opening),
+        createFrameStep('intro', opening),
         ...keyWords.opening,
         ...limitOpenQuestions(body, Math.max(openCount, minOpenCount)),
         ...keyWords.closing,

@@ -1,13 +1,18 @@
 import type { Concept } from '../bank/schema';
-import { capitalised, isWithin, sharedStems, wordCount } from '../source/text';
+import {
+    capitalised,
+    isSmallWord,
+    isWithin,
+    sharedStems,
+    wordCount,
+} from '../source/text';
 import { isTitle, isTopical, listSubjectWords } from '../source/titles';
 import { listSubjectTerms } from '../steps/passages';
 import type { Extract, Handout } from '../topics/handouts';
 import { conceptsIn, speaksOfAi } from '../topics/signals';
-import { listed, ranked } from '../words';
+import { ranked } from '../words';
 
 const MAX_TITLE_LENGTH = 60;
-const MAX_TITLE_PARTS = 3;
 const MAX_PREFIX_WORDS = 4;
 const MIN_COMPENDIUM_PASSAGES = 80;
 const MAX_COMPENDIUM_TITLE_SHARE = 0.2;
@@ -94,53 +99,26 @@ const listTitleParts = (extracts: Extract[], handout: Handout) => {
     ];
 };
 
-const KIND_OF = /^\S+ of /i;
-const MINOR_WORD = /^(?:[Tt]he|[Aa]n|a|and|or|of|in|on|at|to|by|as|for|from|with)$/;
+const isBarePhrase = (name: string) =>
+    /^[\p{L} ’'-]+$/u.test(name) && !name.split(' ').some(isSmallWord);
 
-/** In title case, as the parts' cases differ. "Uses of salt" and "Uses of lime" share "Uses of". */
-const joinParts = (parts: TitlePart[]) => {
-    const [first = '', ...others] = ranked(
-        parts,
-        ({ covered }) => -covered[0]!.place
-    ).map(({ name }) => name);
-    if (others.length === 0) return capitalised(first);
-    const lead = KIND_OF.exec(first)?.[0];
-    const sharesLead = lead && others.every((name) => name.startsWith(lead));
-    const names = [
-        first,
-        ...others.map((name) => (sharesLead ? name.replace(KIND_OF, '') : name)),
-    ];
-    return capitalised(
-        listed(names.map((name) => name.replace(/^A /, 'a '))).replace(/\S+/g, (word) =>
-            MINOR_WORD.test(word) ? word.toLowerCase() : capitalised(word)
-        )
-    );
-};
+/** In title case, as the parts' cases differ. */
+const joinParts = (parts: TitlePart[]) =>
+    parts.length === 1
+        ? capitalised(parts[0]!.name)
+        : parts.map(({ name }) => name.replace(/\S+/g, capitalised)).join(' and ');
 
-const canJoin = (parts: TitlePart[], next: TitlePart) =>
-    [...parts, next].every(({ name }) => !/[?,:&–—]| (?:and|-) /i.test(name)) &&
-    parts.every(({ name }) => !isWithin(name, next.name) && !isWithin(next.name, name)) &&
-    joinParts([...parts, next]).length <= MAX_TITLE_LENGTH;
+/** Two parts share a title if they share a word, or if one section is about both. */
+const canJoin = (a: TitlePart, b: TitlePart) =>
+    [a.name, b.name].every(isBarePhrase) &&
+    !isWithin(a.name, b.name) &&
+    !isWithin(b.name, a.name) &&
+    joinParts([a, b]).length <= MAX_TITLE_LENGTH &&
+    (sharedStems(a.name, b.name) > 0 ||
+        a.covered.some((extract) => extract.heading && b.covered.includes(extract)));
 
 const countCovered = (parts: TitlePart[]) =>
     new Set(parts.flatMap(({ covered }) => covered)).size;
-
-/** Adds `candidates` to `parts` until they cover `targetCount` passages or no other fits. */
-const extendTitle = (
-    parts: TitlePart[],
-    candidates: TitlePart[],
-    targetCount: number
-): TitlePart[] => {
-    if (parts.length === MAX_TITLE_PARTS || countCovered(parts) >= targetCount)
-        return parts;
-    const getGain = (next: TitlePart) =>
-        (countCovered([...parts, next]) - countCovered(parts)) * next.weight;
-    const [best] = ranked(
-        candidates.filter((next) => getGain(next) > 0 && canJoin(parts, next)),
-        getGain
-    );
-    return best ? extendTitle([...parts, best], candidates, targetCount) : parts;
-};
 
 /** Titles for a lesson on some of a handout's passages. Those that cover the most come first. */
 export const titlesFor = (extracts: Extract[], handout: Handout) => {
@@ -157,7 +135,13 @@ export const titlesFor = (extracts: Extract[], handout: Handout) => {
         handout.extracts.some(({ text }) => isWithin(handout.title, text)) &&
         !isCompendium(handout);
     return ranked(
-        candidates.map((first) => extendTitle([first], candidates, targetCount)),
+        candidates.flatMap((first, index) => [
+            [first],
+            ...candidates
+                .slice(index + 1)
+                .filter((second) => canJoin(first, second))
+                .map((second) => [first, second]),
+        ]),
         scoreTitle
     )
         .map(joinParts)

@@ -84,8 +84,7 @@ const altersSacredText = ({ body, lines }: Candidate) =>
     ['true_false', 'fill_blank'].includes(body.interaction_type) &&
     lines.some(({ section }) => mayBeScripture(section.heading ?? ''));
 
-const isValid = (candidate: Candidate, { falseBlocks, proofreader }: Knowledge) =>
-    !candidate.lines.some(({ block }) => falseBlocks.has(block)) &&
+const isValid = (candidate: Candidate, { proofreader }: Knowledge) =>
     !altersSacredText(candidate) &&
     isStandalone(candidate) &&
     isCleanText(candidate, proofreader) &&

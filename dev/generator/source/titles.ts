@@ -1,4 +1,6 @@
 import { keyWordsOf } from '../words';
+import { phraseAt, verbAfter } from './english/phrases';
+import { tagText } from './english/words';
 import { memoize } from './memoize';
 import { isInstruction } from './passages/instructions';
 import { wordCount } from './text';
@@ -64,7 +66,7 @@ const QUESTION_WORD =
 /** Without a question word, these show a statement or the second line of a question. */
 const CLAUSE_SIGN = / (?:is|are|was|were|has|have|can|will|should|consists) |\?$/i;
 const DEPENDENT_HEADING =
-    /^(?:at|by|in|of|on|with|and|or|both|others?|more|some)\b|\b(?:these|those|following|you)\b/i;
+    /^(?:at|by|in|of|on|with|and|or|both|others?|more|some)\b|\b(?:these|those|following|you)\b| (?:as|by|in|on|to)$/i;
 
 /** "Use a ruler" sets a task. In "Use of force" and "Open sea", the first word is no verb. */
 const isTask = (heading: string) =>
@@ -72,10 +74,27 @@ const isTask = (heading: string) =>
     wordCount(heading) > 2 &&
     !/^\S+ (?:of|and) /i.test(heading);
 
+/** The label of one example, or a formula. */
+const SAMPLE_HEADING = /\bexample\b|[=<>]/i;
+const MIN_SENTENCE_WORDS = 4;
+
+/** "Omar swept the yard" is a sentence. In title case, such words are a headline. */
+const isSentence = (heading: string) => {
+    if (wordCount(heading) < MIN_SENTENCE_WORDS) return false;
+    const words = tagText(heading);
+    const verbIndex = verbAfter(words, 0);
+    // "Diseases spread by flies" has a participle, and no main verb.
+    return phraseAt(words, 0)?.next === verbIndex && words[verbIndex + 1]?.pos !== 'ADP';
+};
+
 /** Whether `heading` can name a lesson, and so be quoted in a sentence as its topic. */
-export const isTitle = (heading: string) =>
-    isTopical(heading) &&
-    listSubjectWords(heading).length > 0 &&
-    !DEPENDENT_HEADING.test(heading) &&
-    !isTask(heading) &&
-    (QUESTION_WORD.test(heading) || !CLAUSE_SIGN.test(heading));
+export const isTitle = memoize(
+    (heading) =>
+        isTopical(heading) &&
+        listSubjectWords(heading).length > 0 &&
+        !DEPENDENT_HEADING.test(heading) &&
+        !SAMPLE_HEADING.test(heading) &&
+        !isTask(heading) &&
+        !isSentence(heading) &&
+        (QUESTION_WORD.test(heading) || !CLAUSE_SIGN.test(heading))
+);

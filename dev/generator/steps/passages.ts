@@ -1,5 +1,5 @@
 import type { Question, ReadingStep } from '@/types/questions/step';
-import { matchGlossaryTerms } from '../bank/glossary';
+import { listTermMatches } from '../source/english/senses';
 import { isInstruction } from '../source/passages/instructions';
 import { leansBack } from '../source/passages/lines';
 import { mentionsSacredName } from '../source/passages/scripture';
@@ -42,7 +42,7 @@ const PLAIN_SENTENCE =
 
 /** The occurrences in `text` of glossary terms that belong to a school subject. */
 export const listSubjectTerms = (text: string) =>
-    matchGlossaryTerms(text).filter(({ senses }) =>
+    listTermMatches(text).filter(({ senses }) =>
         senses.every(({ subject }) => subject !== 'general')
     );
 

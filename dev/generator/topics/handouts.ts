@@ -3,8 +3,8 @@ import type { Concept } from '../bank/schema';
 import type { Passage, Study } from '../source/types';
 import { keyWordsOf, ranked } from '../words';
 import { measureCentrality } from './centrality';
-import { tidyHeading } from './headings';
 import { measureReadability, type Readability } from './readability';
+import { isSampleText } from './sampleText';
 import { bearing, evidenceIn, timesRaised, type Evidence } from './signals';
 import { conceptsOf } from './subject';
 import { keyTerms, listRecurringTerms } from './terms';
@@ -44,18 +44,16 @@ const listNamedConcepts = (text: string) =>
     ).map(([concept]) => concept);
 
 export const extractOf = (passage: Passage, place: number): Extract => {
-    const heading = passage.heading && tidyHeading(passage.heading);
-    const whole = `${heading ?? ''}\n${passage.text}`;
+    const { heading = '' } = passage;
+    const whole = `${heading}\n${passage.text}`;
     const evidence = evidenceIn(whole);
     // An everyday name such as "data" needs a second signal in the passage.
     const isRaised = (concept: Concept) => timesRaised(evidence.get(concept)) >= 1;
-    const subject = listNamedConcepts(heading ?? '').find(isRaised);
+    const subject = listNamedConcepts(heading).find(isRaised);
     const sentenceSubjects = passage.text.match(SENTENCE_SUBJECT) ?? [];
     return {
         ...passage,
         ...measureReadability(passage),
-        heading,
-        headings: passage.headings.map(tidyHeading),
         place,
         words: keyWordsOf(whole),
         centrality: 0,
@@ -84,8 +82,10 @@ const readHandout = (material: SourceMaterial, found: Study, wishes: Wishes): Ha
         .flatMap((blockText) => blockText.split(/\n|(?<=\.) /));
     const sample = [...new Set(sentences)].join('\n');
     const concepts = conceptsOf(material, found.title, sample);
+    const isOnPrompts = concepts.some(({ id }) => id === 'prompts');
     const extracts = found.passages
         .map(extractOf)
+        .filter((extract) => !(isOnPrompts && isSampleText(extract)))
         .filter(({ words }) => !wishes.skipsText(words));
     const terms = keyTerms(text, concepts, listRecurringTerms(found, extracts)).filter(
         (term) => !wishes.skipsText(keyWordsOf(term))
@@ -100,7 +100,7 @@ const readHandout = (material: SourceMaterial, found: Study, wishes: Wishes): Ha
         concepts,
         terms,
         createSummaryQuestions: found.createSummaryQuestions,
-        title: tidyHeading(found.title),
+        title: found.title,
         extracts: extracts.map((extract, index) => ({
             ...extract,
             centrality: centralities[index]!,
@@ -110,7 +110,7 @@ const readHandout = (material: SourceMaterial, found: Study, wishes: Wishes): Ha
 
 export const readHandouts = async (materials: SourceMaterial[], wishes: Wishes) => {
     if (materials.length === 0) return [];
-    // The language tools take a while to load, and a lesson from the bank needs none.
+    // A lesson from the bank needs none of the modules that read a material.
     const { study } = await import('../source/study');
     return materials.map((material) => readHandout(material, study(material), wishes));
 };

@@ -1,6 +1,7 @@
 import { listGlossaryEntries, type GlossaryEntry } from '../bank/glossary';
 import { isEveryday } from '../source/english/familiar';
 import { listTermMatches } from '../source/english/senses';
+import { MIN_AGREEING_STEMS } from '../source/facts/reliability';
 import { isWithin, sharedStems } from '../source/text';
 import { isTitle } from '../source/titles';
 import { areConfusable } from '../steps/keyWords';
@@ -11,7 +12,7 @@ import type { Extract, Handout } from './handouts';
 const HEADING_WEIGHT = 2;
 /** One use is enough only for a term of a heading, or a technical word that opens its sentence. */
 const MIN_KEY_SCORE = 3;
-/** A handout this short has no room to repeat its terms, so every one of them counts. */
+/** A handout this short has no room to repeat its terms, so two of one subject are enough. */
 const MAX_TERSE_HANDOUT_LENGTH = 550;
 const MAX_OPENING_LENGTH = 'The '.length;
 /** A subject with a smaller share of the leading subject's terms is incidental. */
@@ -31,47 +32,70 @@ const listSubjectEntries = (texts: string[], { title, terms }: Handout) =>
         extractTerms([title, ...terms, ...texts])
     ).filter(({ subject }) => subject !== 'general');
 
+const usesEntry = (texts: string[], entry: GlossaryEntry) =>
+    texts.flatMap(listTermMatches).some(({ senses }) => senses.includes(entry));
+
+/** Captures a two-word term, its last word and its definition. */
+const COMPOUND_DEFINITION = /\b(\w+ (\w+))(?: \(\w+\))? is (?:an?|the) ([^.\n]+)/g;
+
+/** The compounds of an entry's term that `handout` defines in another sense: "business model". */
+const listRedefinedCompounds = ({ term, means }: GlossaryEntry, handout: Handout) =>
+    handout.extracts
+        .filter(({ words }) => words.has(term))
+        .flatMap(({ text }) => [...text.matchAll(COMPOUND_DEFINITION)])
+        .filter(
+            ([, , head, definition]) =>
+                mentions(head!, term) &&
+                !mentions(definition!, term) &&
+                sharedStems(means, definition!) < MIN_AGREEING_STEMS
+        )
+        .map(([, compound]) => compound!)
+        .filter((compound) => !isWithin(compound, term));
+
 /** The glossary's entries for the terms that `extracts` are about, the most central first. */
 export const listKeyEntries = (extracts: Extract[], handout: Handout) => {
     const sentences = extracts.flatMap(sentencesIn);
-    const headings = [
-        ...new Set([handout.title, ...extracts.flatMap((extract) => extract.headings)]),
-    ].filter(isTitle);
-    const entries = listSubjectEntries(
-        [...extracts.flatMap((extract) => extract.headings), ...sentences],
-        handout
-    );
+    const passageHeadings = extracts.flatMap((extract) => extract.headings);
+    const headings = [handout.title, ...passageHeadings].filter(isTitle);
+    const entries = listSubjectEntries([...passageHeadings, ...sentences], handout);
     const countSubjectTerms = ({ subject }: GlossaryEntry) =>
         entries.filter((other) => other.subject === subject).length;
     const minSubjectCount =
         Math.max(...entries.map(countSubjectTerms)) * MIN_SUBJECT_SHARE;
 
     const sentenceMatches = sentences.flatMap(listTermMatches);
-    const headingMatches = headings.flatMap(listTermMatches);
-    const handoutTermMatches = handout.terms.flatMap(listTermMatches);
     const scoreEntry = (entry: GlossaryEntry) => {
         const uses = sentenceMatches.filter(({ senses }) => senses.includes(entry));
         return (
             uses.length +
-            HEADING_WEIGHT *
-                Number(headingMatches.some(({ senses }) => senses.includes(entry))) +
+            HEADING_WEIGHT * Number(usesEntry(headings, entry)) +
             Number(uses.some(({ start }) => start <= MAX_OPENING_LENGTH)) +
-            Number(handoutTermMatches.some(({ senses }) => senses.includes(entry))) +
+            Number(usesEntry(handout.terms, entry)) +
             Number(!isEveryday(entry.term))
         );
     };
+    const isTerse = handout.text.length <= MAX_TERSE_HANDOUT_LENGTH;
+    const isCentral = (entry: GlossaryEntry) =>
+        scoreEntry(entry) >= MIN_KEY_SCORE || (isTerse && countSubjectTerms(entry) > 1);
     // "Model" or "label" may have another sense, unless its sentence echoes the meaning.
-    const isSenseConfirmed = ({ term, means, isAmbiguous }: GlossaryEntry) =>
-        !isAmbiguous ||
-        headings.some((heading) => isWithin(heading, term)) ||
-        sentences.some((one) => mentions(one, term) && sharedStems(means, one) > 0);
-    const minScore = handout.text.length <= MAX_TERSE_HANDOUT_LENGTH ? 1 : MIN_KEY_SCORE;
+    const isSenseConfirmed = (entry: GlossaryEntry) => {
+        const { term, means } = entry;
+        const isEchoed =
+            headings.some((heading) => isWithin(heading, term)) ||
+            sentences.some((one) => mentions(one, term) && sharedStems(means, one) > 0);
+        return (
+            isEchoed &&
+            !listRedefinedCompounds(entry, handout).some((compound) =>
+                mentions(headings.join(' '), compound)
+            )
+        );
+    };
     const candidates = ranked(
         entries.filter(
             (entry) =>
                 countSubjectTerms(entry) >= minSubjectCount &&
-                scoreEntry(entry) >= minScore &&
-                isSenseConfirmed(entry)
+                isCentral(entry) &&
+                (!entry.isAmbiguous || isSenseConfirmed(entry))
         ),
         scoreEntry
     );

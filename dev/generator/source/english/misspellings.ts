@@ -3,7 +3,7 @@ import { isSmallWord } from '../text';
 import { isEveryday, isInDictionary, isRareWord } from './familiar';
 import { listGlossarySenses } from './senses';
 
-const LETTERS = [...'abcdefghijklmnopqrstuvwxyz'];
+export const LETTERS = [...'abcdefghijklmnopqrstuvwxyz'];
 /** Nearly every shorter string is one edit from some word. */
 const MIN_CHECKED_LENGTH = 5;
 const MAX_WORD_LENGTH = 30;

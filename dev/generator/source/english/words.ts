@@ -125,3 +125,6 @@ export const taggerFor = (sentences: string[]): Tagger => {
             opensWithName(text) ? text : text.replace(/^[A-Z]/, (a) => a.toLowerCase())
         ).map((word) => ({ ...word, pos: mended(word, text) }));
 };
+
+/** Tags a text without the help of its material. */
+export const tagText = taggerFor([]);

@@ -77,7 +77,7 @@ const parseHeading = (heading = '') => {
 };
 
 /** The first line of a section as a meaning of its heading, if that line describes the heading. */
-export const parseSection = (
+const parseSection = (
     [line, ...rest]: [Line, ...Line[]],
     tag: Tagger
 ): Meaning | undefined => {

@@ -1,5 +1,4 @@
 import { groupBy } from '@/backend/common/groupBy';
-import type { Block } from '@/types/material';
 import { hasGrammarError } from '../english/grammar';
 import { phraseAt, phrasesIn } from '../english/phrases';
 import { taggerFor, type Tagger } from '../english/words';
@@ -8,7 +7,6 @@ import { isTopical } from '../titles';
 import { createAttributionFilter } from './attribution';
 import { createCentralityFilter } from './centrality';
 import { definitionsIn } from './definitions';
-import { findFalseBlocks } from './falsehoods';
 import { figuresIn, type Figure } from './figures';
 import { findHeadingMeanings } from './headings';
 import { labelsIn } from './labels';
@@ -45,8 +43,6 @@ export type Knowledge = {
     terms: Terms;
     usage: Usage;
     proofreader: Proofreader;
-    /** What the material presents as wrong. */
-    falseBlocks: Set<Block>;
 };
 
 const INCLUSION = /^(.{3,50}?) (?:includes?|such as) (.+)/;
@@ -125,26 +121,21 @@ export const knowledgeOf = (excerpts: Line[][], title: string): Knowledge => {
     const texts = [...lines.map(({ text }) => text), ...headings];
     const usage = indexUsage(texts);
     const proofreader = createProofreader(texts);
-    const falseBlocks = findFalseBlocks(lines);
     const allMeanings = found.flatMap(({ meanings }) => meanings);
     const isAttributed = createAttributionFilter(allMeanings, usage);
     const isCentral = createCentralityFilter(allMeanings, usage);
     const reliableMeanings = new Set(
-        selectReliable(
-            allMeanings
-                .filter(({ lines: [line] }) => !falseBlocks.has(line.block))
-                .filter(isAttributed)
-                .filter(isCentral),
-            { proofreader, usage, tag }
-        )
+        selectReliable(allMeanings.filter(isAttributed).filter(isCentral), {
+            proofreader,
+            usage,
+            tag,
+        })
     );
     const facts = found.map((excerptFacts) => ({
         ...excerptFacts,
         statements: excerptFacts.statements.filter(
-            ({ line, text, words }) =>
-                !falseBlocks.has(line.block) &&
-                !proofreader.hasMisspelling(text) &&
-                !hasGrammarError(words)
+            ({ text, words }) =>
+                !proofreader.hasMisspelling(text) && !hasGrammarError(words)
         ),
         meanings: excerptFacts.meanings.filter((meaning) =>
             reliableMeanings.has(meaning)
@@ -167,6 +158,5 @@ export const knowledgeOf = (excerpts: Line[][], title: string): Knowledge => {
         terms,
         usage,
         proofreader,
-        falseBlocks,
     };
 };

@@ -69,7 +69,10 @@ export const hasLoosePronoun = (words: Word[], from: number) =>
                 (other) => other.word === 'and' || (isNoun(other) && isPlural(other.word))
             );
         }
-        return !earlier.some((other) =>
-            PERSONAL.test(word) ? other.pos === 'PROPN' : isNoun(other)
-        );
+        // In "in case it melts", the noun next to the pronoun is not its antecedent.
+        return !earlier
+            .slice(0, -1)
+            .some((other) =>
+                PERSONAL.test(word) ? other.pos === 'PROPN' : isNoun(other)
+            );
     });

@@ -1,14 +1,14 @@
-import { matchGlossaryTerms, type GlossaryEntry } from '../../bank/glossary';
+import type { GlossaryEntry } from '../../bank/glossary';
 import { ranked } from '../../words';
 import { hasGrammarError, hasWritingError } from '../english/grammar';
-import { listGlossarySenses } from '../english/senses';
+import { listGlossarySenses, listTermMatches } from '../english/senses';
 import type { Tagger } from '../english/words';
 import { hasStop, isWithin, stemsOf, wordCount } from '../text';
 import { GAP, isGlossaryEntry, type Meaning } from './fact';
 import type { Proofreader } from './proofreading';
 import type { Usage } from './usage';
 
-const MIN_AGREEING_STEMS = 2;
+export const MIN_AGREEING_STEMS = 2;
 /** The longer a description is, the likelier it is to hold an error. */
 const MAX_BRIEF_WORDS = 16;
 const AGREEMENT_SCORE = 2;
@@ -39,8 +39,6 @@ export const findAgreeingEntry = (meaning: Meaning) =>
         (entry) => measureAgreement(meaning, [entry]) >= MIN_AGREEING_STEMS
     );
 
-const agreesWithGlossary = (meaning: Meaning) => findAgreeingEntry(meaning) !== undefined;
-
 const differsFromGlossary = (meaning: Meaning) => {
     const senses = listGlossarySenses(meaning.term);
     return senses.length > 0 && measureAgreement(meaning, senses) === 0;
@@ -51,21 +49,14 @@ const differsFromGlossary = (meaning: Meaning) => {
  * Disagreement alone is no evidence: right definitions often share no word.
  */
 const fitsAnotherTerm = (meaning: Meaning) => {
-    const {
-        kind,
-        term,
-        said,
-        portable,
-        lines: [{ section }],
-    } = meaning;
+    const { kind, term, said, portable, lines } = meaning;
     if (kind !== 'definition' || !portable) return false;
-    if (listGlossarySenses(term).length === 0 || agreesWithGlossary(meaning))
-        return false;
-    const context = section.blocks
+    if (listGlossarySenses(term).length === 0 || findAgreeingEntry(meaning)) return false;
+    const context = lines[0].section.blocks
         .slice(0, MAX_CONTEXT_BLOCKS)
         .map(({ text }) => text.slice(0, MAX_BLOCK_LENGTH));
     const otherEntries = [...context, ...term.split(' ')]
-        .flatMap(matchGlossaryTerms)
+        .flatMap(listTermMatches)
         .flatMap(({ senses }) => senses)
         .filter((entry) => !isWithin(entry.term, said));
     const agreement = measureAgreement(meaning, otherEntries);
@@ -101,7 +92,7 @@ const countRisks = (meaning: Meaning, { proofreader }: Evidence) => {
 
 /** The evidence for a meaning beyond its own line, less its risks. */
 const scoreSupport = (meaning: Meaning, evidence: Evidence) =>
-    (agreesWithGlossary(meaning) ? AGREEMENT_SCORE : 0) +
+    (findAgreeingEntry(meaning) ? AGREEMENT_SCORE : 0) +
     Number(evidence.usage.isRecurring(meaning.term)) -
     countRisks(meaning, evidence);
 

@@ -1,23 +1,26 @@
 import type { SourceMaterial } from '@/backend/services/generator';
 import type { Block } from '@/types/material';
 import { isEveryday, isInDictionary } from '../english/familiar';
+import { LETTERS } from '../english/misspellings';
 import { isTopical, listSubjectWords } from '../titles';
 import { isApparatus, isFitHeading } from './debris';
 import { isQuizHeading } from './quizzes';
 import { capitalised, isSmallWord, tidy, withoutStop, wordSet } from '../text';
 
 const NUMBERING =
-    /^(?:\d{1,2}(?:\.\d+)*[.)]|\d+(?:\.\d+)+(?: \d\.)?|\d\uFE0F?\u20E3|\d{1,2} [·|–-]|[IVX]+\.|[A-Za-z][.)]|Qn?\.|\(\w{1,3}\)|[^\p{L}\d"“'‘(]+) /u;
+    /^(?:(?:\d{1,2}(?:\.\d+)*[.)]|\d+(?:\.\d+)+(?: \d\.)?|\d\uFE0F?\u20E3|\d{1,2} [·|–-]|[IVXivx]+[.):]|[A-Za-z\d][.):]|Qn?\.|\(\w{1,3}\)|[^\p{L}\d"“'‘(]+) ){1,3}/u;
 /** A section number that a PDF spaced out, or joined to the first word. */
 const MISSPACED_NUMBERING = /^\d(?: \d)? \. \d |^\d{1,2}\.[\d.]*(?=\p{Lu}\p{L})/u;
 
 const STRAY_MARKS = /^\.(?=\p{Lu}\p{Ll})| ?[.…]{2,40}$| ?:?-$| (?=\?$)/gu;
 const SECTION_PREFIX =
-    /^(?:section|module|unit|chapter|part|lesson|topic|theme|week|session|lecture) (?:[\d.]+|[A-Z]|[IVX]+) ?[:.–—-] |^(?:engage|explore|explain|elaborate) [–—-] /i;
+    /^(?:section|module|unit|chapter|part|lesson|topic|theme|week|session|lecture) (?:[\d.]+|[A-Z]|[IVX]+) ?[:.·–—-] |^(?:engage|explore|explain|elaborate) [–—-] /i;
 const CLASS_PREFIX =
     /^(?:(?:year|class|grade|level|key stage) \d+\w?(?: [\w&]+){0,3}|science|maths?|history|geography|islamic studies|(?:sub-? ?)?topic|theme)(?::| [–—-]) /i;
 /** What is left when a heading's second line was read as text. A question may end that way. */
 const DANGLING_PREPOSITION = /^(?!wh|how )(.+) (?:of|with|into)$/i;
+/** A word in the mixed case that a PDF's small capitals leave: "riVeRs". */
+const SMALL_CAPITALS = /\b(?:[a-z]{2,}[A-Z]|[A-Za-z]*[a-z][A-Z][a-z][A-Z])[A-Za-z]*/g;
 const NAME_PARTICLE = /^(?:IBN|BIN|ABU|UMM|AL|ALI|EID|NUH|ISA|DUA)$/;
 const LETTERHEAD =
     /::|\b(?:school|academy|college|university|institute|madrasah?|consultants?|publishers?|ltd)(?:$|,| [|–—-] )|^department of/i;
@@ -37,12 +40,12 @@ const toTitleCase = (word: string) => {
 /** An upper-case heading does not show which words are names, so it gets title case. */
 const normalizeCase = (heading: string) =>
     /\p{Ll}/u.test(heading)
-        ? heading
-        : capitalised(heading.replace(/\p{L}+/gu, toTitleCase));
+        ? heading.replace(SMALL_CAPITALS, (word) => word[0] + word.slice(1).toLowerCase())
+        : heading.replace(/\p{L}+/gu, toTitleCase);
 
 /** Rejoins a word that a PDF split at a kerning pair or a large initial: "PL ANTS". */
-const joinSplitWords = (heading: string) =>
-    heading.replace(
+export const joinSplitWords = (text: string) =>
+    text.replace(
         /\b([A-Za-z]+) (?=([A-Za-z]+)\b)/g,
         (match, first: string, second: string) => {
             const isSplit =
@@ -70,13 +73,11 @@ export const tidyHeading = (heading: string) =>
         ).trim()
     );
 
-const ALPHABET = [...'abcdefghijklmnopqrstuvwxyz'];
-
 /** Whether `heading` is a word without its initial, which a PDF printed as a picture. */
 export const lacksInitial = (heading: string) =>
     /^[a-z]+$/.test(heading) &&
     !isInDictionary(heading) &&
-    ALPHABET.some((letter) => isEveryday(letter + heading));
+    LETTERS.some((letter) => isEveryday(letter + heading));
 
 const UNFINISHED_HEADING =
     / (?:and|or|the|(?<=[Nn]otes )on|(?<=Introduction )to|AND|OR|THE|OF|IN|TO|FOR|WITH)$/;
@@ -93,12 +94,8 @@ const joinWrappedHeadings = (blocks: Block[]) => {
             previous.page === block.page &&
             (UNFINISHED_HEADING.test(previous.text) ||
                 HEADING_CONTINUATION.test(block.text));
-        if (isContinuation)
-            joined[joined.length - 1] = {
-                ...previous,
-                text: `${previous.text} ${block.text}`,
-            };
-        else joined.push(block);
+        if (isContinuation) previous.text += ` ${block.text}`;
+        else joined.push({ ...block });
     }
     return joined;
 };
@@ -167,7 +164,7 @@ export const titleOf = ({ blocks, filename, unit }: SourceMaterial) => {
                 !isApparatus(text) &&
                 !isQuizHeading(text)
         );
-    if (title) return stripChapterNumber(title, content);
+    if (title) return capitalised(stripChapterNumber(title, content));
     const name = tidy(
         filename
             .replace(/\.\w{3,4}$|\(\d+\)/g, '')
@@ -175,5 +172,5 @@ export const titleOf = ({ blocks, filename, unit }: SourceMaterial) => {
     );
     return !name || SERIAL_NAME.test(name)
         ? 'Class material'
-        : capitalised(name).slice(0, 100);
+        : capitalised(normalizeCase(name)).slice(0, 100);
 };

@@ -1,7 +1,7 @@
 import type { Block } from '@/types/material';
-import { isInDictionary } from '../english/familiar';
 import { groupsOf, hasStop, isWithin, tidy, wordCount } from '../text';
 import { isApparatus, isDebris } from './debris';
+import { joinSplitWords } from './headings';
 
 const CELL_WORDS = 30;
 const ROW_WORDS = 45;
@@ -27,16 +27,6 @@ const paragraphsOf = (text: string, page: number) =>
     text
         .split(/\n| • /)
         .map((paragraph): Block => ({ kind: 'prose', text: paragraph, page }));
-
-/** PDF extraction can split a word in wide-set capitals: "LIB RARY". */
-const joinSplitWords = (text: string) =>
-    text.replace(
-        /\b([A-Z]{2,}) (?=([A-Z]{2,})\b)/g,
-        (match, head: string, tail: string) => {
-            const isWord = (letters: string) => isInDictionary(letters.toLowerCase());
-            return isWord(head + tail) && !isWord(head) && !isWord(tail) ? head : match;
-        }
-    );
 
 /** A table that only lays out a page is read as the headings and paragraphs in its cells. */
 const unpackTable = (block: Block & { kind: 'table' }): Block[] => {

@@ -4,7 +4,9 @@ import { anyOf, opensWith } from '../text';
 const QUIZ_HEADING = anyOf(
     'quiz|checkpoint(?= ?\\d*$)|knowledge check|quick check|check (?:your|for) (?:knowledge|understanding|learning|progress)|test your(?:self| knowledge)',
     'exit ticket|answer key|^answers$|exercises?(?= \\d)|^exercise$|^exercises|^pick out the|(?<!\\bto \\w+ )questions(?=:?$| to| for)|question \\d+|q\\d+',
-    'myths?(?=:|$| about| \\d| or| vs| and facts)(?<!(?:greek|norse|roman|egyptian) myths)|misconceptions?|common (?:mistakes|errors)',
+    'myths?(?=:|$| about| \\d| or| vs| and facts)(?<!(?:greek|norse|roman|egyptian) myths)|misconceptions?|misunderstandings?',
+    '(?:common|frequent|typical) (?:myth|mistake|error)s?|^(?:myth|mistake)s?(?= ?[\\d:#]|$| (?:about|to avoid|versus))',
+    '^(?!why|how|when).*\\b(?:wrong|incorrect|false|mistaken) (?:answer|response|idea|statement|belief|definition)s?',
     '^(?:true|false|incorrect|wrong)$',
     'hinge question|^daily review|^do now|^show me|retrieval practice|(?<=[:–—-] )answers$',
     'spot the|odd one out|fact or|word bank|two truths'

@@ -1,5 +1,5 @@
 import type { Line } from './lines';
-import { capitalised, escapeMarkdown, groupsOf, sharedStems, tidy } from '../text';
+import { escapeMarkdown, groupsOf, sharedStems, tidy } from '../text';
 import type { Passage } from '../types';
 
 const tableRow = (cells: string[]) => `| ${cells.join(' | ')} |`;
@@ -41,7 +41,7 @@ export const headingOver = (lines: Line[]) => {
         : undefined;
 };
 
-const getStart = ([first]: Line[]): Passage['start'] => {
+export const getStart = ([first]: Line[]): Passage['start'] => {
     if (first?.place !== 0) return 'mid-paragraph';
     return first.block === first.section.blocks[0] ? 'section' : 'paragraph';
 };
@@ -56,7 +56,7 @@ export const render = (excerpt: Line[]) => {
                 ? [
                       {
                           text: heading,
-                          markdown: `**${escapeMarkdown(capitalised(heading))}**`,
+                          markdown: `**${escapeMarkdown(heading)}**`,
                       },
                   ]
                 : []),

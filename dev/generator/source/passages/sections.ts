@@ -1,6 +1,7 @@
 import type { SourceMaterial } from '@/backend/services/generator';
 import type { Block } from '@/types/material';
-import { isApparatus, isFitHeading } from './debris';
+import { capitalised } from '../text';
+import { isApparatus, isDebris, isFitHeading } from './debris';
 import { isDeck, normalizeSlides } from './decks';
 import { removeFrontMatter } from './frontMatter';
 import { getGuidanceShare, removeDirectingNotes } from './guidance';
@@ -26,6 +27,12 @@ const announcesDebris = (block?: Block) =>
     block.text.length < 40 &&
     !block.text.endsWith('.') &&
     isLeftOut(tidyHeading(block.text));
+
+/** The few steps that remain of a list of on-screen instructions make no sense alone. */
+const isDebrisList = (block: Block) =>
+    block.kind === 'list' &&
+    block.ordered &&
+    block.items.filter(isDebris).length > block.items.length / 2;
 
 const BARE_NUMBER = /^(\d{1,2}) (?=\p{Lu})/u;
 
@@ -90,12 +97,17 @@ export const sectionsOf = (material: SourceMaterial): Section[] => {
         if (inQuiz || isApparatus(title)) return [];
         const blocks = beforeQuiz(own, title, hasSlides);
         return {
-            heading: isFitHeading(title) && !lacksInitial(title) ? title : undefined,
+            heading:
+                isFitHeading(title) && !lacksInitial(title)
+                    ? capitalised(title)
+                    : undefined,
             page,
             guidanceShare: getGuidanceShare(blocks, title),
             blocks: blocks.filter(
                 (block, index, kept) =>
-                    !announcesDebris(block) && !announcesDebris(kept[index - 1])
+                    !isDebrisList(block) &&
+                    !announcesDebris(block) &&
+                    !announcesDebris(kept[index - 1])
             ),
         };
     });

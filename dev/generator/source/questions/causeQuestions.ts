@@ -1,6 +1,6 @@
 import { inSentence } from '../../words';
 import { phraseAt, verbAfter } from '../english/phrases';
-import { isPast, taggerFor } from '../english/words';
+import { isPast, tagText } from '../english/words';
 import { isSelfContained } from '../facts/statements';
 import { capitalised, stemsOf, wordCount } from '../text';
 
@@ -21,8 +21,6 @@ const CONDITION =
 const DEPENDENT_WORD =
     /\b(?:it|they|them|there|we|your?|that|which|why|reason|may|might|would|is to)\b| [B-Z]\b/;
 
-const tag = taggerFor([]);
-
 /** The clause of `sentence` that `pattern` finds, if it has a subject and a verb and stands alone. */
 const findClause = (sentence: string, pattern: RegExp) => {
     const { clause = '', answer = '' } = pattern.exec(sentence)?.groups ?? {};
@@ -33,7 +31,7 @@ const findClause = (sentence: string, pattern: RegExp) => {
         !DEPENDENT_WORD.test(clause) &&
         isSelfContained(`${capitalised(clause)}.`);
     if (!isFit) return undefined;
-    const words = tag(clause);
+    const words = tagText(clause);
     const verbIndex = verbAfter(words, 0);
     return phraseAt(words, 0) && verbIndex > 0
         ? { text: clause, isPast: isPast(words[verbIndex]!) }

@@ -13,7 +13,7 @@ export const isOption = ({ portable, said }: Meaning) =>
     portable && wordCount(said) <= OPTION_WORDS;
 
 /** Up to five meanings of a family, none of which fits another's term. */
-export const tellingApart = (family: Meaning[]) =>
+export const selectDistinctMeanings = (family: Meaning[]) =>
     family
         .filter(isOption)
         .reduce<Meaning[]>(
@@ -26,7 +26,7 @@ export const tellingApart = (family: Meaning[]) =>
         .slice(0, family.length > 5 ? 4 : 5);
 
 export const createMatching = (family: Meaning[], knowledge: Knowledge): Candidate[] => {
-    const pairs = tellingApart(
+    const pairs = selectDistinctMeanings(
         family.filter(
             (meaning) =>
                 !echoes(

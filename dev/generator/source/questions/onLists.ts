@@ -7,7 +7,7 @@ import type { ExcerptFacts, Knowledge } from '../facts/knowledge';
 import { ordersIn, sortsIn, type Group } from '../facts/lists';
 import { capitalised, sharedStems, wordCount } from '../text';
 import type { Candidate } from './candidate';
-import { tellingApart } from './matchings';
+import { selectDistinctMeanings } from './matchings';
 import { overlap } from './rivals';
 
 const MAX_MEMBER_WORDS = 12;
@@ -97,7 +97,7 @@ export const createOrdering = (
           ];
 
 const timeline = ({ meanings }: ExcerptFacts) => {
-    const events = tellingApart(
+    const events = selectDistinctMeanings(
         meanings.filter(({ kind, said }) => kind === 'date' && !/\d{3}/.test(said))
     );
     const yearOf = (date: string) =>

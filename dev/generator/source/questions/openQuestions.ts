@@ -3,7 +3,7 @@ import { isVague } from '../english/phrases';
 import { isPast } from '../english/words';
 import type { ExcerptFacts, Knowledge } from '../facts/knowledge';
 import type { Line } from '../passages/lines';
-import { headingOver } from '../passages/render';
+import { getStart, headingOver } from '../passages/render';
 import { isWithin, sharedStems, stemsOf, tidy, wordCount } from '../text';
 import { isTitle, isTopical } from '../titles';
 import { listSpecificQuestions } from './specificQuestions';
@@ -27,8 +27,7 @@ const listExercises = (blocks: Block[]) =>
 
 const askHeadingQuestion = ({ excerpt }: ExcerptFacts) => {
     const heading = headingOver(excerpt) ?? '';
-    const [first] = excerpt;
-    const opensSection = first?.place === 0 && first.block === first.section.blocks[0];
+    const opensSection = getStart(excerpt) === 'section';
     return opensSection && QUESTION_HEADING.test(heading) && isTopical(heading)
         ? [`${heading} Answer in your own words.`]
         : [];

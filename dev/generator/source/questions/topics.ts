@@ -3,6 +3,7 @@ import type { Knowledge } from '../facts/knowledge';
 import { countSharedRoots, initials } from '../facts/terms';
 import type { Line } from '../passages/lines';
 import { anyOf, isSmallWord, sharedStems, wordCount } from '../text';
+import { isTitle } from '../titles';
 import type { Candidate } from './candidate';
 
 const MAX_TOPIC_WORDS = 7;
@@ -13,27 +14,20 @@ const PLAIN_TITLE =
 const DOCUMENT_WORD = anyOf(
     'notes?|lessons?|class|school|course|unit|chapter|slides?|handbook|revision|answers?|responses?'
 );
-/** A sentence or a lead-in that was read as a heading. */
-const SENTENCE = /^(?!How |What |Why ).* (?:is|are|was|were|following)\b/;
-const TITLE_OPENING = /^(?:The|An?|How|What|Why|Our|Your)$/;
 
-const isCleanTopic = (topic: string, { usage }: Knowledge) => {
-    const words = topic.match(/[\p{L}'’]+/gu) ?? [];
-    const [firstWord = ''] = words;
-    return (
-        PLAIN_TITLE.test(topic) &&
-        wordCount(topic) <= MAX_TOPIC_WORDS &&
-        !DOCUMENT_WORD.test(topic) &&
-        !SENTENCE.test(topic) &&
-        (!isSmallWord(firstWord) || TITLE_OPENING.test(firstWord)) &&
-        words.every(
+const isCleanTopic = (topic: string, { usage }: Knowledge) =>
+    PLAIN_TITLE.test(topic) &&
+    wordCount(topic) <= MAX_TOPIC_WORDS &&
+    !DOCUMENT_WORD.test(topic) &&
+    isTitle(topic) &&
+    topic
+        .match(/[\p{L}'’]+/gu)!
+        .every(
             (word) =>
                 isSmallWord(word) ||
                 isKnownWord(word.toLowerCase()) ||
                 usage.countUses(word) > 1
-        )
-    );
-};
+        );
 
 /** A long material changes subject under one heading if the next heading was not recognised. */
 const isRelevant = (topic: string, lines: Line[], { usage }: Knowledge) =>
