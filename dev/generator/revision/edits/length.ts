@@ -21,7 +21,12 @@ import { shortenExplanation } from './explanations';
 import { FULL_TEXT_NOTE, replaceReading } from './fullText';
 import { NO_OPTIONS } from './options';
 import { editParts } from './parts';
-import { rewordItems, shortenItems, shortenStem } from './shortQuestions';
+import {
+    removeSurplusItem,
+    rewordItems,
+    shortenItems,
+    shortenStem,
+} from './shortQuestions';
 import { applyFirstStrategy } from './strategies';
 import { SCRIPTURE_DECLINED } from './text';
 
@@ -156,6 +161,7 @@ export const shortenStep = (
             () =>
                 wordCount(step.explanation ?? '') > MAX_EXPLANATION_WORDS &&
                 shortenExplanation(step, context),
+            () => removeSurplusItem(step),
         ],
         result.declined
     );

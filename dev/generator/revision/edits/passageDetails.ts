@@ -7,7 +7,7 @@ import { quotation } from '../../steps/passages';
 import { BANK_REFERENCE } from '../../steps/questions';
 import { mentions, paragraphs } from '../../words';
 import type { EditContext } from '../context';
-import { asksForEveryItem, listCriticizedPhrases } from '../focus';
+import { asksForEveryItem, isGeneralRequest, listCriticizedPhrases } from '../focus';
 import {
     getQuotedText,
     listAllSentences,
@@ -98,12 +98,20 @@ const addMainTerms = (step: Step, context: EditContext) => {
             0,
             asksForEveryItem(context.feedback) ? MAX_DETAILED_ITEMS : MAX_DETAILED_TERMS
         );
-    const namesSubject = listCriticizedPhrases(step, context.feedback).length > 0;
-    if (entries.length === 0 || !(namesSubject || coversPassage(entries, passage)))
-        return undefined;
+    const isSufficient =
+        isGeneralRequest(context.feedback, 'lengthen') ||
+        listCriticizedPhrases(step, context.feedback).length > 0 ||
+        coversPassage(entries, passage);
+    if (entries.length === 0 || !isSufficient) return undefined;
     const content = paragraphs(step.content, ...entries.map(formatEntry));
     return addSource({ ...step, content }, GLOSSARY_REFERENCE);
 };
+
+/** Moves the material's next passage out of the deep dive, although it may start another section. */
+const unfoldNextPassage = ({ deep_dive, ...step }: Step, { feedback }: EditContext) =>
+    isGeneralRequest(feedback, 'lengthen') && deep_dive?.startsWith('Read on')
+        ? { ...step, content: paragraphs(step.content, deep_dive) }
+        : undefined;
 
 /** The longer versions of a step that quotes a passage, the best first. */
 export const listLongerPassages = (step: Step, context: EditContext) => {
@@ -114,5 +122,6 @@ export const listLongerPassages = (step: Step, context: EditContext) => {
         ...(isTitledWithConcept(step, context)
             ? [fromBank, fromGlossary]
             : [fromGlossary, fromBank]),
+        unfoldNextPassage(step, context),
     ];
 };

@@ -6,7 +6,7 @@ import { BANK_REFERENCE } from '../../steps/questions';
 import { paragraphs } from '../../words';
 import { toPlainStep } from '../bankVariants';
 import { getVisibleText, type EditContext, type Revision } from '../context';
-import { getSpecificWords, listNamedParts } from '../focus';
+import { isGeneralRequest, listNamedParts } from '../focus';
 import {
     getQuotedText,
     listBoldTerms,
@@ -15,6 +15,7 @@ import {
     mapSentences,
 } from '../markdown';
 import { applyVariants, listTextVariants } from '../textVariants';
+import { cutContent, isShorter } from './cuts';
 import { FULL_TEXT_NOTE, replaceReading } from './fullText';
 import { glossHardWords, listGlossEntries, listHardPhrases } from './glosses';
 import { addSource, getPlainMeaning, mapWordList } from './mainTerms';
@@ -152,18 +153,35 @@ const rewordPassage = (step: Step, context: EditContext) => {
     const reworded = sentences.filter(
         ({ text }) => !revision.step.content.includes(text)
     );
-    const isGeneralRequest = getSpecificWords(context.feedback) === '';
     const isEnough =
-        reworded.length >= MIN_REWORDED_SHARE * sentences.length &&
-        (becomesReadable || isGeneralRequest);
+        reworded.length >= MIN_REWORDED_SHARE * sentences.length && becomesReadable;
     return isEnough ? revision : undefined;
+};
+
+/** The main points of a passage, in plainer words where there are any. */
+const reducePassage = (step: Step, context: EditContext) => {
+    const content = cutContent(step, context);
+    return applyAll(step, [
+        () =>
+            isShorter(content, step.content) && {
+                step: replaceReading(step, content),
+                summary: `Cut it down to its main points. ${FULL_TEXT_NOTE}`,
+            },
+        (revised) => rewordInPlace(revised, context),
+    ]);
 };
 
 /** The ways to make a reading easier, the best first. */
 export const listReadingStrategies = (step: Step, context: EditContext) => {
     if (isFromGlossary(step)) return [() => simplifyWordList(step)];
     if (getQuotedText(step) && step.step_type !== 'intro')
-        return [() => retellPassage(step, context), () => rewordPassage(step, context)];
+        return [
+            () => retellPassage(step, context),
+            () => rewordPassage(step, context),
+            () =>
+                isGeneralRequest(context.feedback, 'simplify') &&
+                reducePassage(step, context),
+        ];
     return listNamedParts(step, context.feedback).includes('deep_dive')
         ? [() => simplifyDeepDive(step, context)]
         : [() => applyPlainReading(step, context), () => rewordInPlace(step, context)];

@@ -34,7 +34,7 @@ export const getFirstQuestion = (question: string) =>
 /** The texts that a reference may point into, the likelier first. */
 const listFields = (step: Step, reference: string) => {
     const content = ['content', step.content] as const;
-    if (!isQuestion(step)) return [content];
+    if (!isQuestion(step)) return [content, ['deep_dive', step.deep_dive ?? ''] as const];
     const question = ['question', splitDoubleQuestion(step.question)] as const;
     const namesQuestion = /\b(?:question|half|(?:first|second|last) (?:part|one))\b/i;
     return namesQuestion.test(reference) ? [question, content] : [content, question];

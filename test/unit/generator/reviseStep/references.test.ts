@@ -170,3 +170,12 @@ describe('a request that is not understood', () => {
         );
     });
 });
+
+it('removes a sentence that only the deep dive has', async () => {
+    const original = { ...BEES, deep_dive: 'Hives hum at night. Hornets raid them.' };
+    const { step } = await reviseAlone(original, 'remove the sentence about hornets');
+    expect(step).toMatchObject({
+        content: BEES.content,
+        deep_dive: 'Hives hum at night.',
+    });
+});

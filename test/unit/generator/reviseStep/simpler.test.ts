@@ -54,10 +54,10 @@ describe('simpler', () => {
         expect(step.content).toContain(`Photosynthesis (${photosynthesis.plain})`);
     });
 
-    it('declines to retell a hard passage', async () => {
+    it('declines to retell a hard passage in a particular way', async () => {
         const { declined } = await reviseAlone(
             HARD_PASSAGE,
-            'This is university language. Make it simpler'
+            'Make it simpler, retold as a bedtime fable with woodland creatures'
         );
         expect(declined).toContain('I cannot retell this');
     });
