@@ -22,15 +22,31 @@ export const GLOSSARY_SUBJECTS = [
     'general',
 ] as const;
 
+const MAX_DEFINITION_WORDS = 16;
+
+const definitionSchema = z.strictObject({
+    means: z
+        .string()
+        .min(1)
+        .refine((means) => wordCount(means) <= MAX_DEFINITION_WORDS, {
+            error: `means exceeds ${MAX_DEFINITION_WORDS} words`,
+        }),
+    /** `means` for the youngest readers. */
+    plain: z.string().min(1).optional(),
+    example: z.string().min(1).optional(),
+    /** How it works or why it matters, in two sentences. */
+    detail: z.string().min(1).optional(),
+    /** Terms of the same kind that fit neither `means` nor the example. */
+    distractors: z.array(z.string().min(1)).default([]),
+    /** Irregular plurals and other spellings. */
+    variants: z.array(z.string().min(1)).default([]),
+    /** Whether the term often has another sense outside this subject. */
+    ambiguous: z.boolean().default(false),
+});
+
 type Subject = (typeof GLOSSARY_SUBJECTS)[number];
-export type GlossaryEntry = {
+export type GlossaryEntry = Omit<z.infer<typeof definitionSchema>, 'ambiguous'> & {
     term: string;
-    means: string;
-    plain?: string;
-    example?: string;
-    detail?: string;
-    distractors: string[];
-    variants: string[];
     subject: Subject;
     isAmbiguous: boolean;
 };
@@ -41,7 +57,6 @@ type TermMatch = {
     tokenCount: number;
 };
 
-const MAX_DEFINITION_WORDS = 16;
 const MAX_TERM_TOKENS = 5;
 /** The context score that a subject needs before an ambiguous word takes its sense. */
 const MIN_AMBIGUOUS_SCORE = 1;
@@ -57,25 +72,7 @@ const glossaryFileSchema = z.record(
     z.string().refine((term) => listTokens(term).length <= MAX_TERM_TOKENS, {
         error: `term exceeds ${MAX_TERM_TOKENS} words`,
     }),
-    z.strictObject({
-        means: z
-            .string()
-            .min(1)
-            .refine((means) => wordCount(means) <= MAX_DEFINITION_WORDS, {
-                error: `means exceeds ${MAX_DEFINITION_WORDS} words`,
-            }),
-        /** `means` for the youngest readers. */
-        plain: z.string().min(1).optional(),
-        example: z.string().min(1).optional(),
-        /** How it works or why it matters, in two sentences. */
-        detail: z.string().min(1).optional(),
-        /** Terms of the same kind that fit neither `means` nor the example. */
-        distractors: z.array(z.string().min(1)).default([]),
-        /** Irregular plurals and other spellings. */
-        variants: z.array(z.string().min(1)).default([]),
-        /** Whether the term often has another sense outside this subject. */
-        ambiguous: z.boolean().default(false),
-    })
+    definitionSchema
 );
 
 export const readGlossaryFile = (subject: Subject) =>

@@ -37,6 +37,12 @@ export const describeKey = (question: Question) => {
     return key ? describe(key(question)) : '';
 };
 
+/** The key without the other spellings that a blank accepts. */
+export const getMainKey = (question: Question) =>
+    'blank_answers' in question
+        ? (question.blank_answers[0] ?? '')
+        : describeKey(question);
+
 /** The options or items that a teacher can refer to, in stored order. */
 export const listItems = (question: Question) => {
     if ('options' in question) return question.options;

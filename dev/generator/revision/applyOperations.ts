@@ -3,14 +3,9 @@ import { isJudged, isQuestion, lacksKey } from '@/backend/questions/registry';
 import { stepProblems, stepWorth } from '@/backend/questions/steps';
 import type { Declined } from '@/backend/services/generator';
 import { sentStepSchema, type Step } from '@/types/questions/step';
-import { mentions, paragraphs } from '../words';
+import { mentions } from '../words';
 import { describeKey } from './answerFields';
-import {
-    getVisibleText,
-    type EditContext,
-    type EditResult,
-    type Revision,
-} from './context';
+import type { EditContext, EditResult, Revision } from './context';
 import { SAME_KEY } from './edits/key';
 import type { Operation } from './feedback/operation';
 import { TYPE_LABELS } from './feedback/vocabulary';
@@ -18,6 +13,7 @@ import { markAdapted } from './origin';
 import { createRepeatCheck } from './questionPool';
 import { findExactOption } from './quiz/findOption';
 import { runOperation } from './runOperation';
+import { getEntryText } from './subjectRequest';
 
 /** The step as the app would store it, or why the app's validator rejects it. */
 export const validateStep = (step: Step): Step | Declined => {
@@ -188,18 +184,8 @@ export const applyOperations = (
     const avoidedTerms = operations.flatMap((operation) =>
         operation.kind === 'avoidTerm' ? operation.target : []
     );
-    const pool = context.pool.filter(({ question, prerequisite }) =>
-        avoidedTerms.every(
-            (term) =>
-                !mentions(
-                    paragraphs(
-                        prerequisite?.content,
-                        getVisibleText(question),
-                        describeKey(question)
-                    ),
-                    term
-                )
-        )
+    const pool = context.pool.filter(
+        (entry) => !avoidedTerms.some((term) => mentions(getEntryText(entry), term))
     );
     let step = original;
     let summaries: string[] = [];

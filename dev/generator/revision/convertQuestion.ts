@@ -111,15 +111,18 @@ const convertToTrueFalse: Converter = (source) => {
         ? pair?.[1]
         : otherPairs.find(([, other]) => other !== pair?.[1])?.[1];
     if (!pair || !partner) return undefined;
+    const isOnMeanings = readDefinitions(source).length > 0;
     const describe = (text: string) => {
         if ('drop_zones' in source) return `“${pair[0]}” ${describeZone(text, source)}.`;
-        return readDefinitions(source).length > 0
+        return isOnMeanings
             ? `“${pair[0]}” means “${inSentence(text)}”.`
             : `“${pair[0]}” goes with “${text}”.`;
     };
     return {
         ...create(getScene(source) + describe(partner)),
-        explanation: `${describe(pair[1])} ${source.explanation ?? ''}`.trim(),
+        explanation: isOnMeanings
+            ? describe(pair[1])
+            : `${describe(pair[1])} ${source.explanation ?? ''}`.trim(),
     };
 };
 
@@ -193,13 +196,16 @@ const CONVERTERS: Record<QuestionType, Converter> = {
 };
 
 /** The same question as another type, with a key that follows from the source's key. */
-export const convertQuestion = (source: Question, type: QuestionType) => {
+export const convertQuestion = (
+    source: Question,
+    type: QuestionType,
+    gap = readGap(source)
+) => {
     if (
         lacksKey(source) ||
         hasScripture([source.question, ...listItems(source)].join('\n'))
     )
         return undefined;
-    const gap = readGap(source, []);
     const gapQuestion = gap && askGap(source, gap, type);
     if (gapQuestion) return gapQuestion;
     const fields = CONVERTERS[type](source);

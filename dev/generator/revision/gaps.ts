@@ -3,7 +3,7 @@ import type { QuestionType } from '@/types/questions/registry';
 import { stepSchema, type Question, type Step } from '@/types/questions/step';
 import { GAP } from '../source/facts/fact';
 import { capitalised, sentencesOf } from '../source/text';
-import { blankPhrase, isTypable } from '../steps/blanks';
+import { blankPhrase, hideArticle, isTypable } from '../steps/blanks';
 import { MIN_WRONG_OPTIONS } from '../steps/keyWords';
 import { mixed } from '../steps/questions';
 import { inSentence, mentions } from '../words';
@@ -34,19 +34,48 @@ const STATEMENT_FORMS: [question: RegExp, statement: string][] = [
     [/^What (is|are) (.+) called\?$/, `$2 $1 called ${GAP}.`],
     [/^What does (.+) mean\?$/, `$1 means ${GAP}.`],
     [
-        /^(?:Which of (?:these|the following)|Who) (?!(?:do|does|did|would|should|could) |(?:\S+ ){0,3}(?:best|most|least|true|false|not|fits)\b)([^.?]+)\?$/,
+        /^(?:Which of (?:these|the following)|Who) (?!(?:do|does|did|would|should|could) |(?:\S+ ){0,3}(?:best|most|least|true|false|not|fits)\b)([^?]+)\?$/,
         `${GAP} $1.`,
     ],
 ];
 
-/** The gap that a blank or a multiple-choice question amounts to, if any. */
-export const readGap = (source: Question, distractors: string[]): Gap | undefined => {
+const DEFINED_TERM =
+    /^(?:An? |The )?([\p{L}-]{3,}(?: [\p{L}-]+)?) (?:(?:is|are) (?:an?|the)|means|refers to) /u;
+const CORRECTION = /^It should be “(.+?)”, not “(.+?)”\./;
+
+/** The quoted source "A has X while B has Y", whose clauses share a word after their subjects. */
+const CONTRAST = /says: “(.+?) (\w+) (.+?),? (?:while|whereas|but) (.+?) \2 /;
+
+/** The gap for the subject of a contrast, the term that a false statement swapped, or a defined term. */
+const readStatementGap = (source: Question<'true_false'>): Gap | undefined => {
+    const [, subject, verb, predicate, rival] =
+        CONTRAST.exec(source.explanation ?? '') ?? [];
+    if (subject && rival)
+        return {
+            ask: `${GAP} ${verb} ${predicate}.`,
+            accept: [subject],
+            wrong: [rival, 'neither'],
+        };
+    const [, right, swapped] = CORRECTION.exec(source.explanation ?? '') ?? [];
+    const key =
+        source.correct_answer === 'True'
+            ? DEFINED_TERM.exec(source.question)?.[1]
+            : right;
+    const ask = key && blankPhrase(source.question, swapped ?? key);
+    return ask
+        ? { ask: hideArticle(ask), accept: [key], wrong: swapped ? [swapped] : [] }
+        : undefined;
+};
+
+/** The gap that a statement, a blank or a multiple-choice question amounts to, if any. */
+export const readGap = (source: Question): Gap | undefined => {
     if (hasScripture(source.question)) return undefined;
+    if (source.interaction_type === 'true_false') return readStatementGap(source);
     if ('blank_answers' in source) {
         const isStatement =
             ANY_GAP.test(source.question) && !/\? _+$/.test(source.question);
         return isStatement
-            ? { ask: source.question, accept: source.blank_answers, wrong: distractors }
+            ? { ask: source.question, accept: source.blank_answers, wrong: [] }
             : undefined;
     }
     if (!('options' in source)) return undefined;
@@ -74,15 +103,6 @@ export const fillGap = (
             .replace(/\b(a)(?:n|\(n\))? (?=_{3})/i, article)
             .replace(ANY_GAP, () => (isName ? word : inSentence(word)))
     );
-};
-
-/** The same statement with its gap moved to `word`. Undefined unless its last sentence has that word. */
-export const moveGap = (source: Question, gap: Gap, word: string): Gap | undefined => {
-    const statement = fillGap(gap, gap.accept[0]!, source);
-    const ask = blankPhrase(statement, word);
-    return ask && mentions(sentencesOf(statement).at(-1)!, word)
-        ? { ask, accept: [word], wrong: [] }
-        : undefined;
 };
 
 /** `source` with other `fields`, or undefined if they make no valid step. */

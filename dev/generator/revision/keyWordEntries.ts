@@ -1,8 +1,9 @@
 import type { Step } from '@/types/questions/step';
 import { listDistractorEntries, type GlossaryEntry } from '../bank/glossary';
 import { capitalised, isWithin, sharedStems } from '../source/text';
-import { blankPhrase } from '../steps/blanks';
+import { blankPhrase, hideArticle } from '../steps/blanks';
 import {
+    areConfusable,
     createAllKeyWordQuestions,
     createGlossaryQuestion,
     createKeyWordMatching,
@@ -43,8 +44,7 @@ const listClues = (
     };
     const onExample = {
         lead: 'Which term fits this case?',
-        // The article would rule out the options that start with another kind of letter.
-        clue: blankPhrase(example, term)?.replace(/\b(a)n? (?=_{3})/i, '$1(n) '),
+        clue: hideArticle(blankPhrase(example, term) ?? ''),
         fact: example,
     };
     return level === 'elementary' ? [onExample, onDetail] : [onDetail, onExample];
@@ -99,18 +99,18 @@ export const listTermEntries = (
     ];
 };
 
+const areAlike = (a: GlossaryEntry, b: GlossaryEntry) =>
+    areConfusable(a, b) || isWithin(a.term, b.term) || isWithin(b.term, a.term);
+
 /** One matching question on `entries`, if there are enough that differ clearly. */
 export const listMatchingEntries = (
     entries: GlossaryEntry[],
     topic: string
 ): PoolEntry[] => {
     const distinct = entries
-        .filter(({ term }, index) =>
-            entries
-                .slice(0, index)
-                .every(
-                    (other) => !isWithin(other.term, term) && !isWithin(term, other.term)
-                )
+        .filter(
+            (entry, index) =>
+                !entries.slice(0, index).some((other) => areAlike(entry, other))
         )
         .slice(0, PAIR_COUNT.max);
     if (distinct.length < PAIR_COUNT.min) return [];

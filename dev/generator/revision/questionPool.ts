@@ -3,16 +3,24 @@ import { loosely } from '@/backend/questions/texts';
 import type { Block } from '@/types/material';
 import type { Question, ReadingStep, Step } from '@/types/questions/step';
 import { LEVELS, type Concept, type Level } from '../bank/schema';
-import { capitalised, distinctBy, groupsOf, sentencesOf } from '../source/text';
+import {
+    capitalised,
+    distinctBy,
+    groupsOf,
+    sentencesOf,
+    sharedStems,
+} from '../source/text';
 import type { Passage } from '../source/types';
 import { createLedger, questionIdentity } from '../steps/ledger';
 import { passageQuestion, passageStep } from '../steps/passages';
-import { ideaQuestions, mixed, questionStep } from '../steps/questions';
+import { ideaQuestions, questionStep } from '../steps/questions';
 import { examplesText, ideaStep, readingStep, titled } from '../steps/readings';
 import { inSentence, keyWordsOf, mentions, ranked, sharedWords } from '../words';
-import { createMatchingFields, describeKey, listItems, type Pair } from './answerFields';
+import { describeKey, listItems } from './answerFields';
 import { listSentences, stripMarkup } from './markdown';
 import { isAdapted, isFromBank, isFromTeacher, isFromTemplate } from './origin';
+import { createTermMatching } from './ownItems';
+import { listMaterialDefinitions } from './termPairs';
 
 export type PoolEntry = {
     question: Question;
@@ -25,6 +33,8 @@ export type PoolEntry = {
     /** Whether it is on the concept at large, and so a last resort. */
     isFallback?: boolean;
 };
+
+export const markFallback = (entry: PoolEntry) => ({ ...entry, isFallback: true });
 
 /** With this share of its sentences shown, an explanation counts as taught in part. */
 const MIN_SHOWN_SHARE = 0.3;
@@ -143,14 +153,13 @@ export const listBankEntries = (
     const { process } = concept;
     return [
         ...ideaEntries,
-        {
-            ...createEntry(
+        markFallback(
+            createEntry(
                 createSortingQuestion(concept),
                 examplesText(concept),
                 ideaEntries.some((entry) => !entry.prerequisite)
-            ),
-            isFallback: true,
-        },
+            )
+        ),
         ...(process
             ? [
                   createEntry(
@@ -180,26 +189,18 @@ export const listPassageEntries = (
     });
 };
 
-const DEFINITION =
-    /^(?:An? |The )?(?!(?:It|This|That|They|There|He|She|What) )(\w+(?: \w+)?) (?:is|are|means) ((?:an?|the|\w+ (?:that|which)) .+)\.$/;
-const PAIR_COUNT = { min: 2, max: 5 };
-
-/** A matching question from the definitions among `sentences`, if there are enough. */
-const listDefinitionMatches = (sentences: string[]): PoolEntry[] => {
-    const definitions = sentences.flatMap((sentence): Pair[] => {
-        const [, term, meaning] = DEFINITION.exec(sentence) ?? [];
-        return term && meaning ? [[capitalised(term), capitalised(meaning)]] : [];
-    });
-    const pairs = distinctBy(definitions, ([term]) => term).slice(0, PAIR_COUNT.max);
-    if (pairs.length < PAIR_COUNT.min) return [];
-    const question = mixed({
-        step_type: 'practice',
-        content: '',
-        question: 'Match each word to its meaning.',
-        source_reference: LESSON_TEXT_REFERENCE,
-        ...createMatchingFields(pairs),
-    });
-    return [{ question, sourceText: pairs.flat().join(' ') }];
+/** A matching question on the terms that `passages` describe, if there are enough. */
+export const listDefinitionMatches = (
+    passages: Passage[],
+    source_reference: string
+): PoolEntry[] => {
+    const pairs = listMaterialDefinitions(passages).filter(
+        ([term, meaning]) => sharedStems(term, meaning) === 0
+    );
+    const base: Step = { step_type: 'practice', content: '', source_reference };
+    const question = createTermMatching(base, pairs, 'matching_pairs');
+    const sourceText = passages.map(({ text }) => text).join('\n');
+    return question ? [{ question, sourceText }] : [];
 };
 
 /** Questions on the readings that the teacher typed or adapted. */
@@ -237,10 +238,7 @@ export const listLessonTextEntries = async (
             sourceText: text,
         }))
     );
-    return [
-        ...entries,
-        ...listDefinitionMatches(blocks.flatMap(({ text }) => sentencesOf(text))),
-    ];
+    return [...entries, ...listDefinitionMatches(passages, LESSON_TEXT_REFERENCE)];
 };
 
 export const removeDuplicateEntries = (entries: PoolEntry[]) =>

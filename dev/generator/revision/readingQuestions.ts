@@ -5,6 +5,7 @@ import { taggerFor, type Tagger, type Word } from '../source/english/words';
 import { GAP } from '../source/facts/fact';
 import { isSelfContained } from '../source/facts/statements';
 import { isSmallWord, sharedStems, withStop, wordCount } from '../source/text';
+import { listSubjectTerms } from '../steps/passages';
 import { ranked, wordsOf } from '../words';
 import { getQuotedText, listSentences, stripMarkup } from './markdown';
 import { isFromTeacher } from './origin';
@@ -26,7 +27,7 @@ const listStatements = (markdown: string) =>
         .map(({ text }) => withStop(stripMarkup(text)))
         .filter(
             (text) =>
-                /^\p{Lu}[^?_=|:.]*[\p{L}\d)”]\.$/u.test(text) &&
+                /^\p{Lu}[^?_=|:.>]*[\p{L}\d)”]\.$/u.test(text) &&
                 isSelfContained(text) &&
                 !EARLY_PRONOUN.test(text) &&
                 wordCount(text) >= SENTENCE_WORDS.min &&
@@ -65,6 +66,7 @@ export const listReadingEntries = (reading: Step): PoolEntry[] => {
     const scoreNoun = (noun: string) =>
         2 * Number(!isEveryday(noun)) +
         2 * Number(isSubjectWord(noun)) +
+        3 * listSubjectTerms(noun).length +
         readingWords.filter((word) => word === wordsOf(noun)[0]).length;
 
     const createQuestion = (statement: string): Question[] => {

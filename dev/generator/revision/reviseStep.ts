@@ -3,7 +3,7 @@ import type { Generator } from '@/backend/services/generator';
 import type { Step } from '@/types/questions/step';
 import { applyOperations } from './applyOperations';
 import { loadEditContext } from './context';
-import { createFollowUp } from './edits/questions';
+import { createFollowUp } from './edits/swapQuestion';
 import type { Operation } from './feedback/operation';
 import { parseFeedback } from './feedback/parseFeedback';
 

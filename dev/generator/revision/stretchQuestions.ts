@@ -6,7 +6,7 @@ import { ideaStep } from '../steps/readings';
 import { findIdeaIndex } from './bankVariants';
 import { rankByRelevance, type EditContext } from './context';
 import { isFromBank } from './origin';
-import { findEntryIndex, type PoolEntry } from './questionPool';
+import type { PoolEntry } from './questionPool';
 
 const createStretchEntry = (
     concept: ConceptWithVariants,
@@ -40,20 +40,6 @@ export const listStretchEntries = (context: EditContext) => {
     );
 };
 
-/** `ideaIndexes`, the closest to `question` first. A question on the activity is read with its debrief. */
-const rankIdeas = (
-    { ideas, activity }: ConceptWithVariants,
-    ideaIndexes: number[],
-    question: Question
-) => {
-    const isOnActivity = activity.questions.some(({ ask }) => ask === question.question);
-    return rankByRelevance(
-        ideaIndexes,
-        isOnActivity ? { ...question, content: activity.debrief } : question,
-        (index) => Object.values(ideas[index]!.explain).join(' ')
-    );
-};
-
 /** The reasoning questions that are harder than `question`: on its idea first, the nearest level first. */
 export const listHarderEntries = (
     question: Question,
@@ -64,16 +50,22 @@ export const listHarderEntries = (
     const isCurrent = ({ ask }: { ask: string }) => ask === question.question;
     const taughtIndexes = listTaughtIdeaIndexes(concept, context);
     const isTaught = isFromBank(question) || taughtIndexes.length > 0;
+    // A question on the activity names its props, and only the debrief names its idea.
+    const { questions, debrief } = concept.activity;
+    const relatedIndexes = rankByRelevance(
+        taughtIndexes.length > 0 ? taughtIndexes : [0],
+        questions.some(isCurrent) ? { ...question, content: debrief } : question,
+        (index) => Object.values(concept.ideas[index]!.explain).join(' ')
+    );
     const ideaIndexes = [
         findIdeaIndex(question, context),
         concept.stretch.findIndex((byLevel) => Object.values(byLevel).some(isCurrent)),
-        ...rankIdeas(concept, taughtIndexes.length > 0 ? taughtIndexes : [0], question),
+        ...relatedIndexes,
     ].filter((index) => index >= 0);
-    const entries = [...new Set(ideaIndexes)].flatMap((index) =>
+    return [...new Set(ideaIndexes)].flatMap((index) =>
         LEVELS.slice(LEVELS.indexOf(level)).map((stretchLevel) => ({
             ...createStretchEntry(concept, index, stretchLevel),
             prerequisite: isTaught ? undefined : ideaStep(concept, level, index),
         }))
     );
-    return entries.slice(findEntryIndex(entries, question) + 1);
 };

@@ -3,11 +3,12 @@ import { GAP } from '../source/facts/fact';
 import { isInstruction } from '../source/passages/instructions';
 import { leansBack } from '../source/passages/lines';
 import { capitalised, isTitleCase, sharedStems, withStop } from '../source/text';
+import type { Passage } from '../source/types';
 import { blankPhrase, isFairBlankKey } from '../steps/blanks';
-import { passageQuestion, passageStep, sentencesIn } from '../steps/passages';
+import { sentencesIn } from '../steps/passages';
 import type { EditContext } from './context';
 import { hasScripture } from './markdown';
-import type { PoolEntry } from './questionPool';
+import { listPassageEntries, markFallback } from './questionPool';
 
 const PLAIN_STATEMENT = /^\p{Lu}[\p{L}’'-]*(?:,? [\p{L}’'-]+){4,24}\.?$/u;
 /** A gap that is the subject, or a common verb, tells a sentence from a heading without tagging. */
@@ -30,41 +31,34 @@ const cutSubject = (sentence: string, subject: string) => {
     return isUnfit ? undefined : question;
 };
 
+const listBlanks = (passage: Passage, key: string) =>
+    sentencesIn(passage).flatMap((sentence): Question[] => {
+        const question = cutSubject(sentence, key);
+        if (!question || passage.headings.includes(sentence)) return [];
+        const blank: Question = {
+            step_type: 'practice',
+            interaction_type: 'fill_blank',
+            content: '',
+            question,
+            blank_answers: [question.startsWith(GAP) ? capitalised(key) : key],
+            hint: 'Think back to the key words of the reading.',
+            explanation: `Your teacher’s material says: “${withStop(sentence)}”`,
+        };
+        return hasScripture(passage.markdown) ? [] : [blank];
+    });
+
 /** Blanks whose key is one of `subjects`, for a subject on which the material has no other question. */
 export const listSubjectBlanks = (
-    { passages, taughtText, topic }: EditContext,
+    { passages, taughtSteps }: EditContext,
     subjects: string[]
-) =>
-    subjects
+) => {
+    const keys = subjects
         .map((subject) => subject.toLowerCase().replace(/^(?:an?|the) /, ''))
-        .filter(isFairBlankKey)
-        .flatMap((key) =>
-            passages.flatMap((passage) =>
-                sentencesIn(passage).flatMap((sentence): PoolEntry[] => {
-                    const question =
-                        !passage.headings.includes(sentence) && cutSubject(sentence, key);
-                    if (!question || hasScripture(passage.markdown)) return [];
-                    const blank: Question = {
-                        step_type: 'practice',
-                        interaction_type: 'fill_blank',
-                        content: '',
-                        question,
-                        blank_answers: [
-                            question.startsWith(GAP) ? capitalised(key) : key,
-                        ],
-                        hint: 'Think back to the key words of the reading.',
-                        explanation: `Your teacher’s material says: “${withStop(sentence)}”`,
-                    };
-                    return [
-                        {
-                            question: passageQuestion(passage, blank, topic),
-                            sourceText: passage.text,
-                            prerequisite: taughtText.includes(sentence)
-                                ? undefined
-                                : passageStep(passage),
-                            isFallback: true,
-                        },
-                    ];
-                })
-            )
-        );
+        .filter(isFairBlankKey);
+    const withBlanks = passages.map((passage) => ({
+        ...passage,
+        questions: keys.flatMap((key) => listBlanks(passage, key)),
+        alternatives: [],
+    }));
+    return listPassageEntries(withBlanks, taughtSteps).map(markFallback);
+};

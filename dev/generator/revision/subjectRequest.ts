@@ -30,14 +30,14 @@ const CLAUSE_BOUNDARY = /[.,;:!?]+|\b(?:but|so|since|because|as)\b/i;
 const REQUEST_CUE = new RegExp(
     [
         '\\b(?:ask\\w*|quiz|test|something|anything|another|(?<!\\b(?:this|that) |^ ?the )(?:question|one))',
-        "(?: (?:them|else|one|question|instead|please|actually|should|be|is|that|that[’']s))* (?:about|on) ",
-        '|^ ?about |\\b(?:nothing|got|it|this) to do with ',
+        "(?: (?:them|else|different|new|more|one|question|instead|please|actually|should|be|is|that|that[’']s))* (?:about|on) ",
+        '|^ ?about |\\bto do with ',
     ].join(''),
     'i'
 );
 /** What follows it is the subject that the step has strayed from. */
 const LESSON_CUE =
-    /\b(?:lesson|quiz|test|unit|title|topic)(?: is| says)? (?:about |on )|\btopic is |\b(?:irrelevant|unrelated) to /i;
+    /\b(?:lesson|quiz|test|unit|title|topic)(?: is| says)? (?:about |on )|\btopic is |\b(?:we|they)(?: are|[’']re) (?:doing|studying|learning about) |\b(?:irrelevant|unrelated) to /i;
 const CONTRAST =
     /\b(?:and (?:not|leave|drop|skip|keep)|not|instead|rather than|in (?:its )?place|here|itself|please|pls|(?<!they |you )would|or (?:anything|the like))\b/i;
 const NEGATION = anyOf("no|not|never|cannot|\\w+n[’']t|dont|didnt|skip\\w*|without");
@@ -77,6 +77,12 @@ const listAlternatives = (subject: string) =>
         .split(/ (?:or|and) |\//)
         .map((text) => text.trim())
         .filter((text) => !isVague(text));
+
+/** Whether a word of `text` starts with one of `phrases`, so that "goat" finds "goatherd" too. */
+export const hasAnyPhrase = (text: string, phrases: string[]) =>
+    phrases.some((phrase) =>
+        ` ${wordsOf(text).join(' ')}`.includes(` ${wordsOf(phrase).join(' ')}`)
+    );
 
 /** `topic` is a subject that the parser found. It is suggested, since "on" does not always give one. */
 export const parseSubjectRequest = (
@@ -123,9 +129,14 @@ export const parseSubjectRequest = (
             .filter(({ isRequest }) => isRequest)
             .map(({ subject }) => listAlternatives(subject))
             .findLast((alternatives) => alternatives.length > 0) ?? [];
+    // A clause that names a phrase of the step describes that step, not the new question.
+    const otherRemarks = remarks
+        .split(',')
+        .filter((clause) => !hasAnyPhrase(clause, named));
     const suggested = [
         ...(topic ? [topic] : []),
-        ...listNamedPhrases(vocabulary, `${subjects}, ${remarks}`),
+        ...clauses.flatMap(({ subject }) => listAlternatives(subject)),
+        ...listNamedPhrases(vocabulary, [subjects, ...otherRemarks].join()),
     ].filter((phrase) => !named.some((other) => mentions(other, phrase)));
     // The title of a lesson from the bank stands for its concept.
     const impliedConcepts =
@@ -135,6 +146,9 @@ export const parseSubjectRequest = (
             ...required,
             ...impliedConcepts,
             ...suggested.filter((phrase) => mentions(remarks, `${phrase} question`)),
+            ...listAlternatives(topic ?? '').filter(
+                (phrase) => isLessonSubject(phrase) && !mentions(objections, phrase)
+            ),
         ],
         suggested,
         excluded,
@@ -142,10 +156,6 @@ export const parseSubjectRequest = (
         isUntaught,
     };
 };
-
-/** Whether a word of `text` starts with `phrase`, so that "goat" finds "goatherd" too. */
-export const hasWordFamily = (text: string, phrase: string) =>
-    ` ${wordsOf(text).join(' ')}`.includes(` ${wordsOf(phrase).join(' ')}`);
 
 /** Everything that a student would see of an entry, before or after answering. */
 export const getEntryText = ({ question, prerequisite }: PoolEntry) =>
@@ -169,7 +179,7 @@ const getAskedText = ({ question, term }: PoolEntry) => {
 const MIN_SUBJECT_SHARE = 2 / 3;
 
 /** From 0 to 1: how much of `subject` the question names. 0 if it names only an incidental part. */
-export const measureCoverage = (entry: PoolEntry, subject: string) => {
+const measureSubjectCoverage = (entry: PoolEntry, subject: string) => {
     const { question, sourceText, term } = entry;
     const stems = [...new Set(stemsOf([...subjectWords(subject)].join(' ')))];
     const getShare = (text: string) =>
@@ -185,6 +195,9 @@ export const measureCoverage = (entry: PoolEntry, subject: string) => {
         getShare(`${asked} ${question.concept} ${sourceText}`) === 1;
     return isCovered ? share : 0;
 };
+
+export const measureCoverage = (entry: PoolEntry, subjects: string[]) =>
+    Math.max(0, ...subjects.map((subject) => measureSubjectCoverage(entry, subject)));
 
 const INDIRECT_QUESTION =
     /\b(?:ask\w*|test|quiz|(?:question|one|something) (?:about|on)|explain|write|describe|analy[sz]e|evaluate|discuss)(?: (?:them|down|about|on|in their own words))* ((?:how|why|what|whether|where|which) (?!else|about|is |are |do |does |can |could )[^.,;:!?]{8,100})/i;

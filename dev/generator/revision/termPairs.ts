@@ -4,7 +4,7 @@ import { mayBeScripture } from '../source/passages/scripture';
 import { capitalised, sentencesOf, withoutStop, wordCount } from '../source/text';
 import { isTopical } from '../source/titles';
 import type { Passage } from '../source/types';
-import { describeKey, listPairs, type Pair } from './answerFields';
+import { describeKey, getMainKey, listPairs, type Pair } from './answerFields';
 import type { EditContext } from './context';
 
 // The terms and meanings that a question tests.
@@ -17,7 +17,7 @@ const ASKS_FOR_TERM = [
     /^Which [\w ]{1,20}(?:means|description\?) “(.+)”\??$/,
     /^(?:What is the name for|Which of these (?:is|are)) ((?:\S+ ){3,}\S+)\?$/,
     /^(?:The term for|“_+” means) “(.+)”(?: is _+)?\.$/,
-    /^(?:An? |The )?_+ (?:is|are|means?|refers to)(?: defined as)? ((?:an?|the) .+)\.$/,
+    /^(?:An? |A\(n\) |The )?_+ (?:is|are|means?|refers to)(?: defined as)? ((?:an?|the) .+)\.$/,
     /^([^.]+) (?:is|are) (?:called|known as) (?:an? |the )?_+\.$/,
 ];
 /** Questions that name a term, and whose key is its meaning. */
@@ -36,8 +36,7 @@ export const readDefinitions = (question: Question): Pair[] => {
         listPairs(question)[0]
     )
         return listPairs(question);
-    const key =
-        'blank_answers' in question ? question.blank_answers[0] : describeKey(question);
+    const key = getMainKey(question);
     if (!key || listPairs(question).length > 0) return [];
     const meaning = matchFirst(ASKS_FOR_TERM, question.question);
     if (meaning) return wordCount(key) <= MAX_TERM_WORDS ? [[key, meaning]] : [];

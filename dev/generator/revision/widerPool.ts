@@ -1,21 +1,19 @@
 import type { Step } from '@/types/questions/step';
 import { findConcept } from '../bank/concepts';
-import { findGlossaryEntry, listGlossaryEntries } from '../bank/glossary';
-import { sharedStems } from '../source/text';
+import { listGlossaryEntries } from '../bank/glossary';
 import { conceptsSpelledOut } from '../topics/wishes';
 import type { EditContext } from './context';
 import { listMatchingEntries, listTermEntries } from './keyWordEntries';
 import { listBoldTerms } from './markdown';
 import { isFromBank } from './origin';
-import { createTermMatching } from './ownItems';
 import {
     createStepLedger,
     listBankEntries,
+    listDefinitionMatches,
     listPassageEntries,
-    type PoolEntry,
+    markFallback,
 } from './questionPool';
 import { listStretchEntries } from './stretchQuestions';
-import { listMaterialDefinitions } from './termPairs';
 
 // Questions beyond `context.pool`. They are built only when the teacher asks for another one.
 
@@ -71,41 +69,29 @@ export const listWiderEntries = (
 ];
 
 /** For each passage that the lesson has shown, a matching question on the terms that it describes. */
-const listDescriptionMatchings = ({ passages, earlierSteps, topic }: EditContext) => {
+const listDescriptionMatchings = ({ passages, earlierSteps }: EditContext) => {
     const ledger = createStepLedger(earlierSteps);
     return passages
         .filter(({ markdown }) => ledger.hasShown(markdown))
-        .flatMap((passage): PoolEntry[] => {
-            const pairs = listMaterialDefinitions([passage]).filter(
-                ([term, meaning]) => sharedStems(term, meaning) === 0
-            );
-            const base: Step = {
-                step_type: 'practice',
-                content: '',
-                concept: topic,
-                source_reference: passage.reference,
-            };
-            const question = createTermMatching(base, pairs, 'matching_pairs');
-            return question ? [{ question, sourceText: passage.text }] : [];
-        });
+        .flatMap((passage) => listDefinitionMatches([passage], passage.reference));
 };
 
-/** The glossary's entries for the bold terms of the bank's readings, the latest first. */
-const listBankTerms = ({ taughtSteps, taughtText }: EditContext) =>
-    taughtSteps
-        .filter(isFromBank)
-        .flatMap(({ content }) => listBoldTerms(content))
-        .reverse()
-        .flatMap((term) => findGlossaryEntry(term, taughtText) ?? [])
-        .filter(({ subject }) => subject === 'computing-and-ai');
+/** The glossary's entries for the AI terms of the bank's readings on the step's topic, the latest first. */
+const listBankTerms = ({ taughtSteps, taughtText, topic }: EditContext) => {
+    const readings = taughtSteps
+        .filter((step) => isFromBank(step) && step.concept === topic)
+        .map(({ content }) => content)
+        .reverse();
+    const text = [...readings.flatMap(listBoldTerms), ...readings].join('\n');
+    return listGlossaryEntries(text, taughtText).filter(
+        ({ subject }) => subject === 'computing-and-ai'
+    );
+};
 
 /** Questions on the terms that the lesson has taught. */
 export const listTermQuestions = (step: Step, context: EditContext) =>
     isFromBank(step)
-        ? listMatchingEntries(listBankTerms(context), context.topic).map((entry) => ({
-              ...entry,
-              isFallback: true,
-          }))
+        ? listMatchingEntries(listBankTerms(context), context.topic).map(markFallback)
         : [
               ...listDescriptionMatchings(context),
               ...listGlossaryQuestions(step, context, []),

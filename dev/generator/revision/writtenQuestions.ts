@@ -1,9 +1,9 @@
 import type { Question, Step } from '@/types/questions/step';
 import type { GlossaryEntry } from '../bank/glossary';
 import { FRAME_REFERENCE } from '../lessons/frames';
-import { isWithin, wordCount } from '../source/text';
+import { isWithin, sharedStems, wordCount } from '../source/text';
 import { createKeyWordsStep, explainEntry } from '../steps/keyWords';
-import { openPassageQuestion, passageStep } from '../steps/passages';
+import { listSubjectTerms, openPassageQuestion, passageStep } from '../steps/passages';
 import { openStep } from '../steps/readings';
 import { keyWordsOf, mentions } from '../words';
 import { hasCards } from './answerFields';
@@ -19,7 +19,7 @@ import { findIndirectQuestion } from './subjectRequest';
 
 /** Prompts that would fit any passage. */
 const STOCK_PROMPT =
-    /^(?:What did you learn|How would you explain|What is the most important|What does the passage tell|Write a quiz question|Choose one of the questions|You read about)/;
+    /^(?:What did you learn|How would you explain|What is the most important|What does the passage tell|Write a quiz question|Choose one of the questions)/;
 
 /** A written question of ours or in the teacher's words, which cites no source. */
 const createWrittenQuestion = (question: string, { topic }: EditContext): Question => ({
@@ -29,113 +29,81 @@ const createWrittenQuestion = (question: string, { topic }: EditContext): Questi
     source_reference: FRAME_REFERENCE,
 });
 
-const listTermQuestions = (terms: GlossaryEntry[], context: EditContext) => {
-    const createEntry = (
-        entries: GlossaryEntry[],
-        difficulty: Step['difficulty'],
-        text: string
-    ): PoolEntry => {
-        const wordList = createKeyWordsStep(entries, context.topic);
-        const isTaught = entries.every((entry) => isTermTaught(entry, context));
-        return {
-            question: {
-                ...createWrittenQuestion(text, context),
-                difficulty,
-                hint: 'Start from the meaning, then think of a case that you know.',
-                explanation: entries.map(explainEntry).join(' '),
-                source_reference: wordList.source_reference,
-            },
-            sourceText: wordList.content,
-            term: entries[0]!.term,
-            prerequisite: isTaught ? undefined : wordList,
+const describesTerm = ({ means, detail }: GlossaryEntry, { term }: GlossaryEntry) =>
+    mentions(`${means} ${detail}`, term);
+
+const areRelated = (a: GlossaryEntry, b: GlossaryEntry) =>
+    a.subject === b.subject &&
+    !isWithin(b.term, a.term) &&
+    (describesTerm(a, b) || describesTerm(b, a));
+
+/** For each of `terms` that is related to another, a question that compares the two. */
+const listComparisons = (terms: GlossaryEntry[], context: EditContext) =>
+    terms.flatMap((entry): PoolEntry[] => {
+        const related = terms.find((other) => areRelated(entry, other));
+        if (!related) return [];
+        const wordList = createKeyWordsStep([entry, related], context.topic);
+        const text = `How are “${entry.term}” and “${related.term}” connected, and how do they differ? Support your answer with a case that the lesson does not give.`;
+        const question: Question = {
+            ...createWrittenQuestion(text, context),
+            difficulty: 'hard',
+            hint: 'Start from the meaning, then think of a case that you know.',
+            explanation: `${explainEntry(entry)} ${explainEntry(related)}`,
+            source_reference: wordList.source_reference,
         };
-    };
-    return terms.flatMap((entry) => {
-        const { term, subject, means, detail } = entry;
-        const related = terms.find(
-            (other) =>
-                other.subject === subject &&
-                !isWithin(other.term, term) &&
-                (mentions(`${means} ${detail}`, other.term) ||
-                    mentions(`${other.means} ${other.detail}`, term))
-        );
+        const isTaught = isTermTaught(entry, context) && isTermTaught(related, context);
+        const prerequisite = isTaught ? undefined : wordList;
         return [
-            createEntry(
-                [entry],
-                'medium',
-                `Explain what “${term}” means in your own words, and give an example.`
-            ),
-            ...(related
-                ? [
-                      createEntry(
-                          [entry, related],
-                          'hard',
-                          `How are “${term}” and “${related.term}” connected, and how do they differ? Support your answer with a case that the lesson does not give.`
-                      ),
-                  ]
-                : []),
+            { question, sourceText: wordList.content, term: entry.term, prerequisite },
         ];
     });
-};
 
 const listPassageQuestions = ({ passages, taughtSteps, topic }: EditContext) => {
     const ledger = createStepLedger(taughtSteps);
-    return passages
-        .filter(({ openQuestion, markdown }) => openQuestion || ledger.hasShown(markdown))
-        .map((passage): PoolEntry => ({
+    return passages.flatMap((passage): PoolEntry[] => {
+        const isShown = ledger.hasShown(passage.markdown);
+        if (!isShown && !passage.openQuestion) return [];
+        const question = {
+            ...openPassageQuestion(passage, passage.heading ?? topic),
+            hint: 'Read the passage again, and pick out what matters most.',
+        };
+        const isFallback = STOCK_PROMPT.test(question.question);
+        if (isFallback && !question.question.includes('“')) return [];
+        const prerequisite = isShown ? undefined : passageStep(passage);
+        return [{ question, sourceText: passage.text, prerequisite, isFallback }];
+    });
+};
+
+const listBeliefQuestions = ({ concept }: EditContext) =>
+    concept?.misconceptions.map(({ belief, truth }): PoolEntry => {
+        const text = `Some people think: “${belief}” What would you tell them? Give a reason and an example.`;
+        return {
             question: {
-                ...openPassageQuestion(passage, passage.heading ?? topic),
-                hint: 'Read the passage again, and pick out what matters most.',
+                ...openStep(concept.name, text),
+                difficulty: 'hard',
+                explanation: truth,
             },
-            sourceText: passage.text,
-            prerequisite: ledger.hasShown(passage.markdown)
-                ? undefined
-                : passageStep(passage),
-        }))
-        .filter(
-            ({ question }) =>
-                question.question.includes('“') || !STOCK_PROMPT.test(question.question)
-        )
-        .map((entry) => ({
-            ...entry,
-            isFallback: STOCK_PROMPT.test(entry.question.question),
-        }));
-};
+            sourceText: concept.summary,
+        };
+    }) ?? [];
 
-const listConceptQuestions = ({ concept, level }: EditContext): PoolEntry[] => {
-    if (!concept) return [];
-    const onBeliefs = concept.misconceptions.map(({ belief, truth }): Question => ({
-        ...openStep(
-            concept.name,
-            `Some people think: “${belief}” What would you tell them? Give a reason and an example.`
-        ),
-        difficulty: 'hard',
-        explanation: truth,
-    }));
-    return [...onBeliefs, openStep(concept.name, concept.value.reflect[level])].map(
-        (question) => ({ question, sourceText: concept.summary })
-    );
-};
-
-/** The unasked written questions on the lesson's subject, on `terms`, and on the facts that `markedEntries` test. */
+/** The written questions on the lesson's subject, on `terms`, and on the facts that unasked `markedEntries` test. */
 export const listWrittenEntries = (
     context: EditContext,
     terms: GlossaryEntry[],
     markedEntries: PoolEntry[]
-): PoolEntry[] =>
-    [
-        ...listPassageQuestions(context),
-        ...listConceptQuestions(context),
-        ...markedEntries.flatMap((entry) => {
-            const isOnOneFact = !hasCards(entry.question);
-            const question =
-                isOnOneFact &&
-                askOpenly(entry.question) &&
-                convertQuestion(entry.question, 'short_answer');
+): PoolEntry[] => [
+    ...listPassageQuestions(context),
+    ...listBeliefQuestions(context),
+    ...markedEntries
+        .filter(({ question }) => !hasCards(question) && askOpenly(question))
+        .filter(({ question }) => !context.isAsked(question))
+        .flatMap((entry) => {
+            const question = convertQuestion(entry.question, 'short_answer');
             return question ? { ...entry, question } : [];
         }),
-        ...listTermQuestions(terms, context),
-    ].filter(({ question }) => !context.isAsked(question));
+    ...listComparisons(terms, context),
+];
 
 /** The question that the feedback itself puts, as in "ask them how bees find flowers". */
 export const listRequestedEntries = (step: Step, context: EditContext): PoolEntry[] => {
@@ -146,7 +114,8 @@ export const listRequestedEntries = (step: Step, context: EditContext): PoolEntr
 };
 
 /** A list, a nested quotation, a fragment, or a reference to something outside the sentence. */
-const UNQUOTABLE = /[:;“"]|^(?:For|By) \w+ing |\b(?:this|these|those|follow(?:s|ing))\b/;
+const UNQUOTABLE =
+    /[:;“"]|^(?:For|By) \w+ing |^To |\b(?:this|these|those|follow(?:s|ing))\b/;
 const MAX_QUOTATIONS = 20;
 const QUOTATION_WORDS = { min: 7, max: 28 };
 
@@ -155,13 +124,18 @@ const QUOTATION_TASKS = {
     hard: 'Explain the reasons for this, and what follows from it. Support your answer with a case that the reading does not give.',
 };
 
-/** Unasked questions that each quote one of the material's claims on `subjects`, or else on the last reading. */
+/** Questions that each quote one of the material's claims on `subjects`, or else on the last reading. */
 export const listQuotationEntries = (
     context: EditContext,
     subjects: string[],
     difficulty: keyof typeof QUOTATION_TASKS
 ) => {
     const words = keyWordsOf(subjects.join(' ') || (context.reading?.content ?? ''));
+    const isOnSubject = (text: string) =>
+        subjects.length > 0
+            ? subjects.some((subject) => isWithin(subject, text))
+            : listSubjectTerms(text).length > 0 ||
+              sharedStems(text, context.lessonTitle) > 0;
     return listRelatedSentences(
         { step_type: 'explain', content: [...words].join(' ') },
         context,
@@ -171,7 +145,8 @@ export const listQuotationEntries = (
             (text) =>
                 wordCount(text) >= QUOTATION_WORDS.min &&
                 wordCount(text) <= QUOTATION_WORDS.max &&
-                !UNQUOTABLE.test(text)
+                !UNQUOTABLE.test(text) &&
+                isOnSubject(text)
         )
         .slice(0, MAX_QUOTATIONS)
         .map((text): PoolEntry => ({
@@ -184,6 +159,5 @@ export const listQuotationEntries = (
             },
             sourceText: text,
             isFallback: true,
-        }))
-        .filter(({ question }) => !context.isAsked(question));
+        }));
 };

@@ -21,3 +21,6 @@ export const blankPhrase = (sentence: string, phrase: string) => {
         ? undefined
         : withGap(sentence, { start, end: start + phrase.length });
 };
+
+/** "a" or "an" before a gap would rule out the options that start with another kind of letter. */
+export const hideArticle = (text: string) => text.replace(/\b(a)n? (?=_{3})/i, '$1(n) ');

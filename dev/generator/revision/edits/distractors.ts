@@ -1,6 +1,6 @@
 import { loosely } from '@/backend/questions/texts';
 import type { Question } from '@/types/questions/step';
-import { allConcepts, areNeighbours, findConcept } from '../../bank/concepts';
+import { findConcept } from '../../bank/concepts';
 import { listDistractorEntries, type GlossaryEntry } from '../../bank/glossary';
 import { addSuffixS } from '../../bank/inflections';
 import {
@@ -12,7 +12,7 @@ import {
 } from '../../source/text';
 import { areConfusable, isFromGlossary } from '../../steps/keyWords';
 import { ranked } from '../../words';
-import { describeKey, listItems } from '../answerFields';
+import { describeKey, getMainKey, listItems } from '../answerFields';
 import { listSpareOptions } from '../bankVariants';
 import { rankByRelevance, type EditContext } from '../context';
 import { isFromBank } from '../origin';
@@ -73,14 +73,18 @@ const areDistinct = (a: GlossaryEntry, b: GlossaryEntry) =>
 /** For a question on a term: the closest other terms, or their meanings. */
 const listOtherTerms = (question: Question, context: EditContext) => {
     const [definition] = readDefinitions(question);
+    const key = getMainKey(question);
     const isOnTerm =
-        definition || isFromGlossary(question) || NAMING_BLANK.test(question.question);
+        definition ||
+        findConcept(key) ||
+        findConcept(addSuffixS(key)) ||
+        isFromGlossary(question) ||
+        NAMING_BLANK.test(question.question);
     if (!isOnTerm || isFromBank(question)) return [];
     const [entry] = listTestedEntries(question, context);
     if (!entry)
         return 'blank_answers' in question ? listMaterialTerms(question, context) : [];
-    const key =
-        'blank_answers' in question ? question.blank_answers[0]! : describeKey(question);
+
     const keyTerms = context.keyTerms.filter((other) => areDistinct(entry, other));
     if (key === definition?.[1])
         return [...listDistractorEntries(entry), ...keyTerms].map(({ means }) => means);
@@ -88,20 +92,6 @@ const listOtherTerms = (question: Question, context: EditContext) => {
     return loosely(key) === loosely(addSuffixS(entry.term))
         ? terms.map(addSuffixS)
         : terms;
-};
-
-const listOtherConcepts = (key: string, isCountable: boolean) => {
-    const concept = findConcept(key) ?? findConcept(`${key}s`);
-    if (!concept) return [];
-    return allConcepts()
-        .filter(
-            (other) =>
-                other !== concept &&
-                !areNeighbours(concept, other) &&
-                wordCount(other.name) <= 2 &&
-                (!isCountable || /[^a]s$/.test(other.name))
-        )
-        .map(({ name }) => (key.endsWith('s') ? name : name.replace(/(?<!a)s$/, '')));
 };
 
 const deriveDistractors = (question: Question, context: EditContext) => {
@@ -114,7 +104,6 @@ const deriveDistractors = (question: Question, context: EditContext) => {
     const terms = [
         ...listMaterialSiblings(key, context),
         ...listOtherTerms(question, context),
-        ...listOtherConcepts(key, /\ban? _{3}/i.test(question.question)),
     ].filter(
         (text) =>
             wordCount(text) > 3 || sharedStems(text, `${key} ${question.question}`) === 0

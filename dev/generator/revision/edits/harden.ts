@@ -5,12 +5,15 @@ import { listGlossaryEntries } from '../../bank/glossary';
 import { SCENARIOS } from '../../lessons/readingTemplates';
 import { isEveryday } from '../../source/english/familiar';
 import { anyOf } from '../../source/text';
+import { isFromGlossary } from '../../steps/keyWords';
 import { givesAway } from '../../steps/questions';
-import { mentions, paragraphs, wordsOf } from '../../words';
+import { keyWordsOf, mentions, paragraphs, wordsOf } from '../../words';
 import { describeKey, hasCards, listItems } from '../answerFields';
 import type { EditContext, EditResult } from '../context';
 import { convertQuestion } from '../convertQuestion';
+import { listNamedPhrases } from '../focus';
 import { isFromBank, isFromTeacher } from '../origin';
+import { hasAnyPhrase } from '../subjectRequest';
 import { listTestedEntries, readDefinitions } from '../termPairs';
 import {
     listQuotationEntries,
@@ -23,12 +26,19 @@ import { CLUE_LABEL, shiftDifficulty, shiftLevel, swapByDifficulty } from './dif
 import { listDistractors } from './distractors';
 import { convertNaturally } from './naturalConversions';
 import { addOption, improveOptions, replaceOptions } from './options';
-import { applyReplacement, canSwap, insertQuestion } from './questions';
+import { canSwap, insertQuestion } from './questions';
 import { applyAll, applyFirstStrategy } from './strategies';
-import { swapForApplication, swapForStretch } from './stretch';
+import {
+    listAdvancedTerms,
+    swapForApplication,
+    swapForNext,
+    swapForStretch,
+} from './stretch';
 import { addChallenge } from './tasks';
 
 const MAX_ITEMS = 7;
+
+const markHarder = (step: Step, summary: string) => shiftDifficulty({ step, summary }, 1);
 
 /** Typing the key is harder than picking it only if the key is a term to be learned. */
 const convertToRecall = (question: Question, context: EditContext) => {
@@ -39,14 +49,9 @@ const convertToRecall = (question: Question, context: EditContext) => {
     const isTerm =
         readDefinitions(converted).length > 0 ||
         !wordsOf(describeKey(converted)).every(isEveryday);
-    const summary = 'Students now type the answer from memory.';
-    return (
-        (isTerm || isFromTeacher(question)) &&
-        shiftDifficulty(
-            { step: insertQuestion(question, { question: converted }), summary },
-            1
-        )
-    );
+    if (!isTerm && !isFromTeacher(question)) return undefined;
+    const step = insertQuestion(question, { question: converted });
+    return markHarder(step, 'Students now type the answer from memory.');
 };
 
 /** For a question that must stay. One more option or card does little alone, so a challenge goes with it. */
@@ -63,31 +68,20 @@ const extendQuestion = (question: Question, context: EditContext) => {
 
 /** For a dilemma of the lesson templates: wrong choices that sound as sensible as the right one. */
 const sharpenDecision = (question: Question) => {
-    const { subtle } =
-        SCENARIOS.find(
-            ({ decision }) => decision('').best.choice === describeKey(question)
-        ) ?? {};
-    return (
-        subtle &&
-        'options' in question &&
-        shiftDifficulty(
-            {
-                step: replaceOptions(
-                    question,
-                    shuffled([question.correct_answer, ...subtle], question.question)
-                ),
-                summary: 'The wrong choices now sound sensible too.',
-            },
-            1
-        )
+    const scenario = SCENARIOS.find(
+        ({ decision }) => decision('').best.choice === describeKey(question)
     );
+    if (!scenario || !('options' in question)) return undefined;
+    const options = [question.correct_answer, ...scenario.subtle];
+    const step = replaceOptions(question, shuffled(options, question.question));
+    return markHarder(step, 'The wrong choices now sound sensible too.');
 };
 
 /** Adds the bank's harder round under the numbered steps of its activity. */
 const addHarderRound = (step: Step, { concept }: EditContext) => {
     const parts = step.content.split('\n\n');
     const listIndex = parts.findLastIndex((part) => /^\d+\. /.test(part));
-    const round = concept?.instructions?.harder;
+    const round = concept?.instructions.harder;
     const isActivity =
         isFromBank(step) && step.step_type === 'practice' && listIndex >= 0;
     if (!round || !isActivity || step.content.includes(round)) return undefined;
@@ -123,15 +117,11 @@ const listNearbyTerms = (
 
 /** Swaps in a written question that asks for analysis of two terms, a claim or a mistaken belief. */
 const swapForAnalysis = (step: Question, context: EditContext) => {
-    const entry = [
+    const entries = [
         ...listWrittenEntries(context, listNearbyTerms(step, context), []),
         ...listQuotationEntries(context, [], 'hard'),
-    ].find(({ question }) => question.difficulty === 'hard');
-    return (
-        entry &&
-        canSwap(step, context) &&
-        applyReplacement(step, entry, 'a question that takes analysis')
-    );
+    ].filter(({ question }) => question.difficulty === 'hard');
+    return swapForNext(step, context, entries, 'which takes analysis');
 };
 
 const JUSTIFICATION =
@@ -139,12 +129,9 @@ const JUSTIFICATION =
 
 const requireJustification = (step: Question) =>
     !step.question.includes(JUSTIFICATION) &&
-    shiftDifficulty(
-        {
-            step: { ...step, question: `${step.question} ${JUSTIFICATION}` },
-            summary: 'It now asks for reasons, an example and a reply to an objection.',
-        },
-        1
+    markHarder(
+        { ...step, question: `${step.question} ${JUSTIFICATION}` },
+        'It now asks for reasons, an example and a reply to an objection.'
     );
 
 const listWrittenStrategies = (step: Question, context: EditContext) => {
@@ -160,56 +147,57 @@ const listWrittenStrategies = (step: Question, context: EditContext) => {
     ];
 };
 
-/** The same fact as a written question that also asks for a new case. */
-const askToApply = (step: Question, context: EditContext) => {
-    const written = convertNaturally(step, context, 'short_answer');
-    if (!written) return undefined;
-    const question = `${written.question} Then describe a real situation in which this matters, and say what would happen.`;
-    return shiftDifficulty(
-        {
-            step: insertQuestion(step, { question: { ...written, question } }),
-            summary:
-                'Students now explain and apply the idea in writing, which is not marked.',
-        },
-        1
-    );
-};
-
 const REASONING = anyOf(
     'appl\\w+|analy\\w+|explain|reason\\w*|think\\w*|recall|memor\\w+'
 );
 
-const listMarkedStrategies = (step: Question, context: EditContext) => {
-    const asksForReasoning = REASONING.test(context.feedback);
-    const withoutClue = paragraphs(
-        ...step.content.split('\n\n').filter((part) => !part.startsWith(CLUE_LABEL))
-    );
+const GIVEAWAY_COMPLAINT = /[^.,;!?]+(?= gives? (?:\w+ ){0,2}away)/i;
+
+/** For a question from the material, the glossary or the teacher. */
+const listTermStrategies = (step: Question, baseContext: EditContext) => {
+    const complaint = GIVEAWAY_COMPLAINT.exec(baseContext.feedback)?.[0] ?? '';
+    const giveaways = [...keyWordsOf(listNamedPhrases(step, complaint).join(' '))];
+    const context = {
+        ...baseContext,
+        isAsked: (other: Question) =>
+            baseContext.isAsked(other) || hasAnyPhrase(other.question, giveaways),
+    };
+    const suitsRecall =
+        'correct_answer' in step &&
+        giveaways.length === 0 &&
+        !REASONING.test(context.feedback);
+    const isBasic = isFromGlossary(step) && context.level !== 'elementary';
+    const terms = listTestedEntries(step, context);
     return [
-        () => ({
-            step: { ...step, content: withoutClue },
-            summary: 'Took the clue away.',
-        }),
-        () => sharpenDecision(step),
-        () => swapForStretch(step, context),
         () =>
-            !isFromBank(step) &&
-            swapForApplication(step, context, listTestedEntries(step, context)),
+            isBasic &&
+            swapForApplication(step, context, listAdvancedTerms(terms, context)),
+        () => swapForApplication(step, context, terms),
+        () => suitsRecall && !context.keepsQuestion && convertToRecall(step, context),
         () =>
-            !isFromBank(step) &&
-            !asksForReasoning &&
-            !context.keepsQuestion &&
-            !hasCards(step) &&
-            !('blank_answers' in step) &&
-            convertToRecall(step, context),
-        () => !canSwap(step, context) && extendQuestion(step, context),
-        () => asksForReasoning && !isFromBank(step) && askToApply(step, context),
-        () =>
-            !isFromBank(step) &&
             step.difficulty !== 'hard' &&
             swapForApplication(step, context, listNearbyTerms(step, context)),
-        () => swapByDifficulty(step, context, 1, 'same idea'),
     ];
 };
+
+const removeClue = (step: Question) => {
+    const parts = step.content
+        .split('\n\n')
+        .filter((part) => !part.startsWith(CLUE_LABEL));
+    return {
+        step: { ...step, content: paragraphs(...parts) },
+        summary: 'Took the clue away.',
+    };
+};
+
+const listMarkedStrategies = (step: Question, context: EditContext) => [
+    () => removeClue(step),
+    () => sharpenDecision(step),
+    () => swapForStretch(step, context),
+    ...(isFromBank(step) ? [] : listTermStrategies(step, context)),
+    () => !canSwap(step, context) && extendQuestion(step, context),
+    () => swapByDifficulty(step, context, 1, 'same idea'),
+];
 
 const listStrategies = (step: Step, context: EditContext) => {
     if (!isQuestion(step)) return listReadingStrategies(step, context);

@@ -1,12 +1,14 @@
+import { loosely } from '@/backend/questions/texts';
 import type { QuestionType } from '@/types/questions/registry';
 import type { Question } from '@/types/questions/step';
-import { isSmallWord } from '../../source/text';
+import { distinctBy, isSmallWord, sentencesOf } from '../../source/text';
+import { blankPhrase } from '../../steps/blanks';
 import { mentions, ranked } from '../../words';
 import { listPairs } from '../answerFields';
 import { findGap } from '../bankVariants';
 import type { EditContext } from '../context';
 import { convertQuestion } from '../convertQuestion';
-import { askGap, askToExplainGap, moveGap, readGap, type Gap } from '../gaps';
+import { askGap, createQuestion, fillGap, readGap, type Gap } from '../gaps';
 import { NEEDS_OPTIONS } from '../openForms';
 import { convertOwnItems } from '../ownItems';
 import { listDistractors } from './distractors';
@@ -22,16 +24,40 @@ const isForcedConversion = (step: Question, type: QuestionType) => {
 };
 
 /** The fact that `step` tests as a sentence with a gap, if the bank or the step itself has one. */
-export const findStepGap = (step: Question, context: EditContext): Gap | undefined =>
-    findGap(step, context) ?? readGap(step, listDistractors(step, context));
+export const findStepGap = (step: Question, context: EditContext): Gap | undefined => {
+    const bankGap = findGap(step, context);
+    if (bankGap) return bankGap;
+    const gap = readGap(step);
+    const blank =
+        gap &&
+        !('options' in step) &&
+        createQuestion(step, {
+            interaction_type: 'fill_blank',
+            question: gap.ask,
+            blank_answers: gap.accept,
+        });
+    if (!blank) return gap;
+    const wrong = distinctBy([...gap.wrong, ...listDistractors(blank, context)], loosely);
+    return { ...gap, wrong };
+};
 
-/** A conversion asks about the first pair, so one that `feedback` names goes first. */
-const putNamedPairFirst = (step: Question, feedback: string) => {
+const NAMED_ZONE_SIDE = /(\w+) as (?:the )?(?:boxes|zones|bins|groups|categories)/i;
+
+/** A conversion asks about the first pair and makes zones of the partners, so follow what `feedback` names. */
+const arrangePairs = (step: Question, feedback: string) => {
     const pairs = ranked(
         listPairs(step),
         (pair) => pair.filter((text) => mentions(feedback, text)).length
     );
-    return pairs.length > 0 ? setPairs(step, pairs) : step;
+    if (pairs.length === 0) return step;
+    const zoneSide = NAMED_ZONE_SIDE.exec(feedback)?.[1];
+    const partnerSide = / (?:to|with) (.+)/.exec(step.question)?.[1] ?? '';
+    const isReversed =
+        'correct_pairs' in step && zoneSide && !mentions(partnerSide, zoneSide);
+    return setPairs(
+        step,
+        isReversed ? pairs.map(([item, partner]) => [partner, item]) : pairs
+    );
 };
 
 const NAMED_WORD =
@@ -42,8 +68,10 @@ const askForNamedWord = (step: Question, gap: Gap, feedback: string) => {
     const word = NAMED_WORD.exec(feedback)?.slice(1).find(Boolean);
     if (!word || isSmallWord(word) || mentions(gap.accept.join(' '), word))
         return undefined;
-    const moved = moveGap(step, gap, word);
-    return moved && askGap(step, moved, 'fill_blank');
+    const statement = fillGap(gap, gap.accept[0]!, step);
+    const ask = blankPhrase(statement, word);
+    if (!ask || !mentions(sentencesOf(statement).at(-1)!, word)) return undefined;
+    return askGap(step, { ask, accept: [word], wrong: [] }, 'fill_blank');
 };
 
 /** The same question as another type, if that reads well. */
@@ -62,7 +90,6 @@ export const convertNaturally = (
         convertOwnItems(step, context, type) ??
         (isForcedConversion(step, type)
             ? undefined
-            : convertQuestion(putNamedPairFirst(step, context.feedback), type)) ??
-        (gap && type === 'short_answer' ? askToExplainGap(step, gap) : undefined)
+            : convertQuestion(arrangePairs(step, context.feedback), type, gap))
     );
 };

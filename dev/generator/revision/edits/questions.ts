@@ -12,32 +12,16 @@ import {
     type EditResult,
     type Revision,
 } from '../context';
-import { TYPE_LABELS } from '../feedback/vocabulary';
 import { listOpenQuestions } from '../openQuestions';
 import { isFromBank, isFromTeacher, isFromTemplate } from '../origin';
-import {
-    createRepeatCheck,
-    findEntryIndex,
-    getFactKey,
-    type PoolEntry,
-} from '../questionPool';
-import { rankReplacements } from '../rankReplacements';
-import { listStoryEntries } from '../storyQuestions';
-import { listSubjectBlanks } from '../subjectBlanks';
-import { parseSubjectRequest } from '../subjectRequest';
-import { listAskableTerms, listWiderEntries } from '../widerPool';
-import {
-    listQuotationEntries,
-    listRequestedEntries,
-    listWrittenEntries,
-} from '../writtenQuestions';
+import { findEntryIndex, getFactKey, type PoolEntry } from '../questionPool';
 import { removeTaskParagraphs } from './tasks';
 
 export const WRITE_YOUR_OWN =
     'You can type your own, as in “What do bees make? a) Milk b) Honey* c) Silk”.';
 
 /** The content that was not written for the step's current question alone. */
-const getSharedContent = (step: Step) => {
+export const getSharedContent = (step: Step) => {
     if (!isQuestion(step)) return step.content;
     const isTemplateDilemma = isFromTemplate(step) && 'options' in step;
     const ownText = removeTaskParagraphs(step.content).split(PREREQUISITE_LABEL)[0]!;
@@ -99,7 +83,11 @@ export const createSourceCheck = (step: Step, { pool, reading }: EditContext) =>
 };
 
 /** The unasked `entries` from the one after `step`, so that repeated requests cycle through them. */
-const listNextEntries = (entries: PoolEntry[], step: Step, { isAsked }: EditContext) => {
+export const listNextEntries = (
+    entries: PoolEntry[],
+    step: Step,
+    { isAsked }: EditContext
+) => {
     const start = findEntryIndex(entries, step) + 1;
     return [...entries.slice(start), ...entries.slice(0, start)].filter(
         ({ question }) => !isAsked(question)
@@ -157,56 +145,6 @@ export const applyReplacement = (
         step: insertQuestion(step, entry),
         summary: `${action}${entry.prerequisite ? ', with the short reading that it needs' : ''}.`,
     };
-};
-
-export const swapQuestion = (
-    step: Step,
-    context: EditContext,
-    topic?: string
-): EditResult => {
-    const request = parseSubjectRequest(step, context, topic);
-    const subjects = [...request.required, ...request.suggested];
-    const isUnasked = ({ question }: PoolEntry) => !context.isAsked(question);
-    const marked = [
-        ...listReplacements(step, context),
-        ...[
-            ...listWiderEntries(step, context, subjects),
-            ...listSubjectBlanks(context, request.required),
-        ].filter(isUnasked),
-    ];
-    const written = [
-        ...listQuotationEntries(context, subjects, 'medium'),
-        ...listWrittenEntries(
-            context,
-            listAskableTerms(step, context, subjects),
-            marked
-        ).filter(({ isFallback }) => !isFallback || request.required.length > 0),
-    ];
-    const [entry] = [
-        ...[
-            ...listRequestedEntries(step, context),
-            ...listStoryEntries(step, context, request.required),
-        ].filter(isUnasked),
-        ...rankReplacements([...marked, ...written], step, context, request),
-    ];
-    if (entry)
-        return applyReplacement(
-            step,
-            entry,
-            `a new ${TYPE_LABELS[entry.question.interaction_type]} question`
-        );
-    const subject =
-        request.required.map((text) => `“${text}”`).join(' or ') ||
-        'what the lesson has taught so far';
-    return { declined: `I have no other question on ${subject}. ${WRITE_YOUR_OWN}` };
-};
-
-/** A further question, for a step of its own after `step`. */
-export const createFollowUp = (step: Step, context: EditContext, topic?: string) => {
-    const template = { ...step, content: '', deep_dive: undefined };
-    const isAsked = (question: Question) =>
-        context.isAsked(question) || createRepeatCheck([step])(question);
-    return swapQuestion(template, { ...context, isAsked }, topic);
 };
 
 export const removeQuestion = (step: Step): EditResult => {

@@ -11,7 +11,8 @@ import { askForReplacement, isGlossed } from './glosses';
 import { filterInlineLists } from './inlineLists';
 import { improveOptions, removeOption } from './options';
 import { simplifyLanguage } from './plainReadings';
-import { canSwap, swapQuestion } from './questions';
+import { canSwap } from './questions';
+import { swapQuestion } from './swapQuestion';
 import { removeText } from './removals';
 import { applyFirstStrategy } from './strategies';
 

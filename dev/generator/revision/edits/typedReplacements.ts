@@ -27,10 +27,17 @@ export const listTypedReplacements = (
         ...listRelatedReplacements(step, context),
         ...(canSwap(step, context) ? listTermQuestions(step, context) : []),
     ];
-    const converted = related.flatMap((entry) => {
+    const converted = related.flatMap<PoolEntry>((entry) => {
         const isWordBank = type === 'drag_drop' && 'blank_answers' in entry.question;
-        const question = !isWordBank && convertNaturally(entry.question, context, type);
-        return question ? { ...entry, question } : [];
+        // The feedback's words and boxes are for the step's own question.
+        const question =
+            !isWordBank &&
+            convertNaturally(entry.question, { ...context, feedback: '' }, type);
+        // One pair or card, taken from its set, often reads oddly.
+        const isFallback =
+            entry.isFallback ||
+            (hasCards(entry.question) && question && !hasCards(question));
+        return question ? { ...entry, question, isFallback } : [];
     });
     const entries = [
         ...related.filter(({ question }) => question.interaction_type === type),
@@ -40,7 +47,7 @@ export const listTypedReplacements = (
         ...converted,
     ].filter(({ question }) => !context.isAsked(question));
     const isOnSource = createSourceCheck(step, context);
-    const { suggested } = parseSubjectRequest(step, context);
+    const { suggested, disliked: namedPhrases } = parseSubjectRequest(step, context);
     const stepWords = subjectWords(
         isJudged(step)
             ? `${step.question} ${listItems(step).join(' ')} ${describeKey(step)}`
@@ -60,18 +67,21 @@ export const listTypedReplacements = (
         !isJudged(step) ||
         isFromBank(entry.question) ||
         isOnSource(entry) ||
+        (!isFromGlossary(step) &&
+            entry.question.source_reference === step.source_reference) ||
         countSharedWords(entry) >= MIN_SHARED_WORDS;
     const namedZones = (type === 'drag_drop' && findNamedZones(context.feedback)) || [];
+    // A request that names the step's own items is not met by a question on the topic at large.
+    const namesOwnItems = isJudged(step) && namedPhrases.length > 0;
+    const meetsRequest = ({ question, isFallback }: PoolEntry) =>
+        namedZones.every((zone) => mentions(describeKey(question), zone)) &&
+        !(isFallback && namesOwnItems);
     return ranked(
-        entries
-            .filter(isOnSubject)
-            .filter(({ question }) =>
-                namedZones.every((zone) => mentions(describeKey(question), zone))
-            ),
+        entries.filter(isOnSubject).filter(meetsRequest),
         (entry) =>
             4 * Number(isOnSource(entry)) +
             2 *
-                suggested.filter((subject) => measureCoverage(entry, subject) > 0)
+                suggested.filter((subject) => measureCoverage(entry, [subject]) > 0)
                     .length +
             Math.min(countSharedWords(entry), 3) -
             5 * Number(entry.isFallback === true) -

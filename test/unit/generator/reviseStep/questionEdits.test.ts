@@ -3,40 +3,18 @@ import { isJudged } from '@/backend/questions/registry';
 import { findConcept } from '@/dev/generator/bank/concepts';
 import { findGlossaryEntry } from '@/dev/generator/bank/glossary';
 import { addVariants } from '@/dev/generator/bank/variants';
-import { applyOperations } from '@/dev/generator/revision/applyOperations';
-import { loadEditContext } from '@/dev/generator/revision/context';
 import { createAllKeyWordQuestions } from '@/dev/generator/steps/keyWords';
 import { questionStep } from '@/dev/generator/steps/questions';
 import { choice, keyOf } from '../../../support/steps';
 import { createMaterial } from '../createMaterial';
-import { lessonOf, requestFor, SCIENCE_HANDOUT } from '../requests';
-
-const HARDEN = { kind: 'harden' };
-const SWAP = { kind: 'swapQuestion' };
-const createTypeChange = (type) => ({ kind: 'setType', type });
-
-/** Applies `operation` to the last of `steps`, without the parser. Undefined if it is declined. */
-const editLastStep = async (
-    steps,
-    operation,
-    feedback = '',
-    materials = []
-): Promise<any> => {
-    const context = await loadEditContext({
-        ...requestFor({ materials }),
-        lesson: { title: 'Week one', goal: '', steps },
-        step_index: steps.length - 1,
-        feedback,
-    });
-    const { step, summaries } = applyOperations(steps.at(-1), context, [operation]);
-    return summaries.length > 0 ? step : undefined;
-};
-
-/** The steps of a generated lesson, up to the first that satisfies `predicate`. */
-const listStepsUntil = async (brief, predicate) => {
-    const { steps } = await lessonOf(brief);
-    return steps.slice(0, steps.findIndex(predicate) + 1);
-};
+import { SCIENCE_HANDOUT } from '../requests';
+import {
+    createTypeChange,
+    editLastStep,
+    HARDEN,
+    listStepsUntil,
+    SWAP,
+} from './editLastStep';
 
 const concept = addVariants(findConcept('training-data'));
 const bankChoice: any = questionStep(
