@@ -121,7 +121,10 @@ export const chooseReplacement = (
     const sceneText = isQuestion(step) ? getSharedContent(step) : '';
     const isUnasked = ({ question }: PoolEntry) => !context.isAsked(question);
     const isNew = (entry: PoolEntry) =>
-        isUnasked(entry) && !repeatsStep(entry, step) && !isAnsweredBy(entry, sceneText);
+        isUnasked(entry) &&
+        isWritten(entry.question) === isWritten(step) &&
+        !repeatsStep(entry, step) &&
+        !isAnsweredBy(entry, sceneText);
     const best = allowed.find(isNew) ?? allowed.find(isUnasked);
     if (!best || [...required, ...suggested, ...disliked].length > 0) return best;
     // The best entry may be the one that the previous request replaced.

@@ -44,8 +44,6 @@ const convertToChoice = (source: Question) => {
     const [[item, partner] = ['', ''], ...otherPairs] = listPairs(source);
     const scene = getScene(source);
     switch (source.interaction_type) {
-        case 'multiple_choice':
-            return source;
         case 'true_false': {
             const [key = '', wrong = ''] =
                 source.correct_answer === 'True'
@@ -77,8 +75,7 @@ const convertToChoice = (source: Question) => {
                 source.correct_order[0]!,
                 source.correct_order.slice(1)
             );
-        case 'fill_blank':
-        case 'short_answer':
+        default:
             return undefined;
     }
 };

@@ -1,8 +1,12 @@
 import type { Step } from '@/types/questions/step';
 import { findConcept } from '../bank/concepts';
 import { listGlossaryEntries } from '../bank/glossary';
+import { capitalised, sharedStems } from '../source/text';
+import { PAIR_COUNT } from '../steps/keyWords';
 import { conceptsSpelledOut } from '../topics/wishes';
+import { createMatchingFields, describeKey, getMainKey, type Pair } from './answerFields';
 import type { EditContext } from './context';
+import { createQuestion } from './gaps';
 import { listMatchingEntries, listTermEntries } from './keyWordEntries';
 import { listBoldTerms } from './markdown';
 import { isFromBank } from './origin';
@@ -12,6 +16,7 @@ import {
     listDefinitionMatches,
     listPassageEntries,
     markFallback,
+    type PoolEntry,
 } from './questionPool';
 import { listStretchEntries } from './stretchQuestions';
 
@@ -88,10 +93,33 @@ const listBankTerms = ({ taughtSteps, taughtText, topic }: EditContext) => {
     );
 };
 
+/** One matching question made of the taught blanks whose keys differ and are in no other's sentence. */
+const listBlankMatchings = (step: Step, { pool }: EditContext): PoolEntry[] => {
+    const pairs: Pair[] = [];
+    for (const { question, prerequisite } of pool) {
+        if (prerequisite || !('blank_answers' in question)) continue;
+        const text = `${question.question} ${describeKey(question)}`;
+        if (pairs.every(([, key]) => sharedStems(key, text) === 0))
+            pairs.push([question.question, capitalised(getMainKey(question))]);
+    }
+    const question = createQuestion(step, {
+        question: 'Match each sentence to its missing word.',
+        hint: 'Start with the sentence that you are surest of, then see what is left.',
+        explanation: 'Each word completes one sentence. Read them again in full.',
+        ...createMatchingFields(pairs.slice(0, PAIR_COUNT.max)),
+    });
+    return question && pairs.length >= PAIR_COUNT.min
+        ? [{ question, sourceText: '' }]
+        : [];
+};
+
 /** Questions on the terms that the lesson has taught. */
 export const listTermQuestions = (step: Step, context: EditContext) =>
     isFromBank(step)
-        ? listMatchingEntries(listBankTerms(context), context.topic).map(markFallback)
+        ? [
+              ...listMatchingEntries(listBankTerms(context), context.topic),
+              ...listBlankMatchings(step, context),
+          ].map(markFallback)
         : [
               ...listDescriptionMatchings(context),
               ...listGlossaryQuestions(step, context, []),

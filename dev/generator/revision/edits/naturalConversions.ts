@@ -8,7 +8,7 @@ import { listPairs } from '../answerFields';
 import { findGap } from '../bankVariants';
 import type { EditContext } from '../context';
 import { convertQuestion } from '../convertQuestion';
-import { askGap, createQuestion, fillGap, readGap, type Gap } from '../gaps';
+import { askGap, fillGap, readGap, type Gap } from '../gaps';
 import { NEEDS_OPTIONS } from '../openForms';
 import { convertOwnItems } from '../ownItems';
 import { listDistractors } from './distractors';
@@ -28,15 +28,9 @@ export const findStepGap = (step: Question, context: EditContext): Gap | undefin
     const bankGap = findGap(step, context);
     if (bankGap) return bankGap;
     const gap = readGap(step);
-    const blank =
-        gap &&
-        !('options' in step) &&
-        createQuestion(step, {
-            interaction_type: 'fill_blank',
-            question: gap.ask,
-            blank_answers: gap.accept,
-        });
-    if (!blank) return gap;
+    if (!gap || 'options' in step) return gap;
+    const fields = { question: gap.ask, blank_answers: gap.accept };
+    const blank: Question = { ...step, ...fields, interaction_type: 'fill_blank' };
     const wrong = distinctBy([...gap.wrong, ...listDistractors(blank, context)], loosely);
     return { ...gap, wrong };
 };

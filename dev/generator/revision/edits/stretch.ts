@@ -22,11 +22,8 @@ export const swapForNext = (
     const entry = entries
         .slice(findEntryIndex(entries, step) + 1)
         .find(({ question }) => !context.isAsked(question));
-    return (
-        entry &&
-        canSwap(step, context) &&
-        applyReplacement(step, entry, `a harder question, ${description}`)
-    );
+    if (!entry || !canSwap(step, context)) return undefined;
+    return applyReplacement(step, entry, `a harder question, ${description}`);
 };
 
 /** Swaps in the bank's reasoning question on the same idea. */

@@ -27,17 +27,15 @@ export const listTypedReplacements = (
         ...listRelatedReplacements(step, context),
         ...(canSwap(step, context) ? listTermQuestions(step, context) : []),
     ];
+    // The feedback's words and boxes are for the step's own question.
+    const plainContext = { ...context, feedback: '' };
     const converted = related.flatMap<PoolEntry>((entry) => {
-        const isWordBank = type === 'drag_drop' && 'blank_answers' in entry.question;
-        // The feedback's words and boxes are for the step's own question.
-        const question =
-            !isWordBank &&
-            convertNaturally(entry.question, { ...context, feedback: '' }, type);
+        if (type === 'drag_drop' && 'blank_answers' in entry.question) return [];
+        const question = convertNaturally(entry.question, plainContext, type);
+        if (!question) return [];
         // One pair or card, taken from its set, often reads oddly.
-        const isFallback =
-            entry.isFallback ||
-            (hasCards(entry.question) && question && !hasCards(question));
-        return question ? { ...entry, question, isFallback } : [];
+        const isPartial = hasCards(entry.question) && !hasCards(question);
+        return { ...entry, question, isFallback: entry.isFallback || isPartial };
     });
     const entries = [
         ...related.filter(({ question }) => question.interaction_type === type),
@@ -53,15 +51,10 @@ export const listTypedReplacements = (
             ? `${step.question} ${listItems(step).join(' ')} ${describeKey(step)}`
             : `${context.topic} ${context.lessonTitle}`
     );
-    const countSharedWords = ({ question }: PoolEntry) =>
-        sharedWords(
-            stepWords,
-            keyWordsOf(
-                hasCards(question)
-                    ? describeKey(question)
-                    : `${question.question} ${describeKey(question)}`
-            )
-        );
+    const countSharedWords = ({ question }: PoolEntry) => {
+        const stem = hasCards(question) ? '' : question.question;
+        return sharedWords(stepWords, keyWordsOf(`${stem} ${describeKey(question)}`));
+    };
     // The passages of a material can be on unrelated subjects, unlike the ideas of a concept.
     const isOnSubject = (entry: PoolEntry) =>
         !isJudged(step) ||
@@ -80,9 +73,7 @@ export const listTypedReplacements = (
         entries.filter(isOnSubject).filter(meetsRequest),
         (entry) =>
             4 * Number(isOnSource(entry)) +
-            2 *
-                suggested.filter((subject) => measureCoverage(entry, [subject]) > 0)
-                    .length +
+            2 * suggested.filter((text) => measureCoverage(entry, [text]) > 0).length +
             Math.min(countSharedWords(entry), 3) -
             5 * Number(entry.isFallback === true) -
             3 * Number(entry.prerequisite !== undefined) -

@@ -3,12 +3,14 @@ import { isJudged } from '@/backend/questions/registry';
 import { findConcept } from '@/dev/generator/bank/concepts';
 import { findGlossaryEntry } from '@/dev/generator/bank/glossary';
 import { citeValue, VALUES, type ValueId } from '@/dev/generator/bank/values';
+import { loadEditContext } from '@/dev/generator/revision/context';
 import { listMatchingEntries } from '@/dev/generator/revision/keyWordEntries';
+import { listTermQuestions } from '@/dev/generator/revision/widerPool';
 import { createAllKeyWordQuestions } from '@/dev/generator/steps/keyWords';
 import { openStep } from '@/dev/generator/steps/readings';
 import { choice } from '../../../support/steps';
 import { createMaterial } from '../createMaterial';
-import { SCIENCE_HANDOUT } from '../requests';
+import { lessonOf, requestFor, SCIENCE_HANDOUT } from '../requests';
 import {
     createTypeChange,
     editLastStep,
@@ -124,6 +126,20 @@ describe('a change of type', () => {
             question: 'A(n) ____ is a hot oven for clay.',
             blank_answers: ['kiln'],
         });
+    });
+
+    it('to matching falls back on the blanks of the taught ideas', async () => {
+        const { steps } = await lessonOf({ title: 'Algorithms', duration_minutes: 30 });
+        const context = await loadEditContext({
+            ...requestFor({}),
+            lesson: { title: 'Algorithms', goal: '', steps },
+            step_index: steps.length - 1,
+            feedback: '',
+        });
+        const entries = listTermQuestions(steps.at(-1), context);
+        expect(entries.at(-1).question.question).toBe(
+            'Match each sentence to its missing word.'
+        );
     });
 
     it('offers the two subjects of a contrast as options', async () => {
