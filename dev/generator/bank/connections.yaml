@@ -5,44 +5,44 @@
   theme: creation holds signs for those who think
   signals: pattern, stripe, day and night
   link: >-
-    Allah’s creation is full of patterns: night after day, the seasons, the stripes of a
-    zebra. Each pattern that we notice is one of His signs.
+      Allah’s creation is full of patterns: night after day, the seasons, the stripes of a
+      zebra. Each pattern that we notice is one of His signs.
 - verse: '35:27-28'
   theme: creation comes in many colours and kinds
   signals: variety, kinds, shell, species, biodiversity
   link: >-
-    Allah made living things, fruits and even rocks in a great variety of colours and
-    shapes. Noticing how they differ is a way of admiring His creation.
+      Allah made living things, fruits and even rocks in a great variety of colours and
+      shapes. Noticing how they differ is a way of admiring His creation.
 - verse: '59:24'
   theme: Allah is the Creator, who gives each thing its form
   signals: al-khaliq, khaliq, maker, from nothing, remix, designed the original, copy
   link: >-
-    People and their machines can only rearrange what already exists. Allah alone,
-    al-Khaliq, creates from nothing.
+      People and their machines can only rearrange what already exists. Allah alone,
+      al-Khaliq, creates from nothing.
 - verse: '6:97'
   theme: the stars are there to guide travellers
   signals: star, galaxy, astronomy, navigation, tariq
   link: >-
-    The stars are among Allah’s signs. For centuries they have guided travellers over land
-    and sea.
+      The stars are among Allah’s signs. For centuries they have guided travellers over land
+      and sea.
 - verse: '21:33'
   theme: the sun and the moon each move in an orbit
   signals: orbit, planet, sun, gravity, eclipse, solar system
   link: >-
-    The sun, the moon and the planets keep to the paths that Allah set for them, so
-    exactly that we can calculate where they will be.
+      The sun, the moon and the planets keep to the paths that Allah set for them, so
+      exactly that we can calculate where they will be.
 - verse: '10:5'
   theme: the moon’s phases let people count time
   signals: moon, calendar, crescent, hijri
   link: >-
-    The moon changes shape in a steady order. Muslims use it to count the months, and to
-    know when Ramadan and Eid begin.
+      The moon changes shape in a steady order. Muslims use it to count the months, and to
+      know when Ramadan and Eid begin.
 - verse: '21:30'
   theme: living things are made from water
   signals: water, ocean, cell
   link: >-
-    Every living thing depends on water. It is a gift from Allah, which we keep clean and
-    share.
+      Every living thing depends on water. It is a gift from Allah, which we keep clean and
+      share.
 - verse: '30:50'
   theme: rain that revives the earth is a sign of mercy
   signals: rain, cloud, drought, weather, water cycle, reviving, soil
@@ -51,199 +51,199 @@
   theme: rain, fruit and rivers are Allah’s provision
   signals: provision, rizq, crop, river, fruit, harvest, farm, farming, food
   link: >-
-    Farmers work hard, but it is Allah who sends the rain, fills the rivers and makes the
-    crops grow. All of it is rizq, His provision for us.
+      Farmers work hard, but it is Allah who sends the rain, fills the rivers and makes the
+      crops grow. All of it is rizq, His provision for us.
 - verse: '6:95'
   theme: Allah makes the seed split and grow
   signals: seed, plant, tree, germination, flower, leaf
   link: >-
-    A dry seed splits open and becomes a living plant. Each time, we are seeing one of
-    Allah’s signs.
+      A dry seed splits open and becomes a living plant. Each time, we are seeing one of
+      Allah’s signs.
 - verse: '16:11'
   theme: olives, dates and grapes are signs
   signals: date, olive, grape, palm, fig
   link: >-
-    Dates, olives and grapes are all named in the Qur’an. They are gifts to enjoy, and
-    signs to think about.
+      Dates, olives and grapes are all named in the Qur’an. They are gifts to enjoy, and
+      signs to think about.
 - verse: '6:38'
   theme: animals live in communities like ours
   signals: animal, creature, bird, wildlife, insect, fish, pet
   link: >-
-    Animals are Allah’s creatures, with lives and communities of their own. A Muslim
-    treats them with mercy.
+      Animals are Allah’s creatures, with lives and communities of their own. A Muslim
+      treats them with mercy.
 - verse: '16:66'
   theme: there is a lesson in cattle and their milk
   signals: cattle, cow, milk, sheep, goat, livestock, shepherd
   link: >-
-    Cows, sheep and goats turn grass into pure milk. They are a blessing from Allah, and
-    those who keep them must care for them well.
+      Cows, sheep and goats turn grass into pure milk. They are a blessing from Allah, and
+      those who keep them must care for them well.
 - verse: '16:68-69'
   theme: the bee is guided, and its honey heals
   signals: bee, honey, hive
   link: >-
-    A whole surah is named after the bee. Allah guides this small creature to build its
-    home and to make honey.
+      A whole surah is named after the bee. Allah guides this small creature to build its
+      home and to make honey.
 - verse: '88:17'
   theme: look at how the camel is made
   signals: camel
   link: >-
-    The camel is wonderfully suited to the desert. Looking closely at any animal shows us
-    the care of its Creator.
+      The camel is wonderfully suited to the desert. Looking closely at any animal shows us
+      the care of its Creator.
 - verse: '27:18'
   theme: an ant warns the other ants
   signals: ant, sulayman
   link: >-
-    The Qur’an tells how Prophet Sulayman (peace be upon him) noticed a single ant. No
-    creature is too small to matter.
+      The Qur’an tells how Prophet Sulayman (peace be upon him) noticed a single ant. No
+      creature is too small to matter.
 - verse: '82:7'
   theme: Allah formed each person in proportion
   signals: body, organ, heart, blood, design, designed, skeleton, health
   link: >-
-    Allah formed our bodies with great care, each part suited to its work. We thank Him by
-    looking after them.
+      Allah formed our bodies with great care, each part suited to its work. We thank Him by
+      looking after them.
 - verse: '23:14'
   theme: a human being is formed in stages
   signals: embryo, womb, pregnancy, reproduction, human creation
   link: >-
-    Each of us was formed stage by stage before we were born. Studying those stages shows
-    us the skill of our Creator.
+      Each of us was formed stage by stage before we were born. Studying those stages shows
+      us the skill of our Creator.
 - verse: '75:4'
   theme: Allah can restore even our fingertips
   signals: fingertip, fingerprint, unique
   link: >-
-    No two people have the same fingerprints. Allah knows each of us down to the smallest
-    detail.
+      No two people have the same fingerprints. Allah knows each of us down to the smallest
+      detail.
 - verse: '16:78'
   theme: hearing, sight and understanding are given so that we give thanks
   signals: eye, ear, sight, eyesight, hearing, senses
   link: >-
-    Our eyes, ears and minds are gifts from Allah. We thank Him by using them for good.
+      Our eyes, ears and minds are gifts from Allah. We thank Him by using them for good.
 - verse: '2:30'
   theme: people are placed on the earth as its caretakers
   signals: >-
-    khalifah, khalifa, steward, stewardship, caretaker, environment, nature, resources,
-    climate
+      khalifah, khalifa, steward, stewardship, caretaker, environment, nature, resources,
+      climate
   link: >-
-    Allah created the earth and all that lives on it, and made people its khalifah, its
-    caretakers. Looking after it is our responsibility.
+      Allah created the earth and all that lives on it, and made people its khalifah, its
+      caretakers. Looking after it is our responsibility.
 - verse: '2:31'
   theme: Allah taught Adam the names of things
   signals: adam, names of things, label
   link: >-
-    Allah taught Prophet Adam (peace be upon him) the names of things. Naming what we see
-    has been part of learning from the very beginning.
+      Allah taught Prophet Adam (peace be upon him) the names of things. Naming what we see
+      has been part of learning from the very beginning.
 - verse: '96:1-5'
   theme: read, and learn from the One who taught by the pen
   signals: iqra, alaq, pen, first revelation
   link: >-
-    The first verses to be revealed are about reading and the pen. Learning has been part
-    of Islam from its first day.
+      The first verses to be revealed are about reading and the pen. Learning has been part
+      of Islam from its first day.
 - verse: '3:79'
   theme: study, and teach what you have studied
   signals: teaching, sharing knowledge, teach others, teacher
   link: >-
-    Knowledge is meant to be shared. Teaching someone what we have learned is a good deed
-    that goes on doing good.
+      Knowledge is meant to be shared. Teaching someone what we have learned is a good deed
+      that goes on doing good.
 - verse: '30:22'
   theme: different languages and colours are among Allah’s signs
   signals: language, tongues, accent, colours, skin
   link: >-
-    People speak many languages and come in many colours. Every one of them is a sign of
-    Allah, and deserves the same respect.
+      People speak many languages and come in many colours. Every one of them is a sign of
+      Allah, and deserves the same respect.
 - verse: '17:23'
   theme: be good to parents, above all in their old age
   signals: >-
-    elder, elderly, parent, grandparent, grandmother, grandfather, birr, walidayn, mother,
-    father
+      elder, elderly, parent, grandparent, grandmother, grandfather, birr, walidayn, mother,
+      father
   link: >-
-    Islam teaches us to honour and serve our parents and elders: to speak gently to them,
-    to listen and to help.
+      Islam teaches us to honour and serve our parents and elders: to speak gently to them,
+      to listen and to help.
 - verse: '4:36'
   theme: be good to neighbours
   signals: neighbour, neighbor
   link: >-
-    Our neighbours have rights over us. A Muslim is kind to them, helps them and does not
-    trouble them.
+      Our neighbours have rights over us. A Muslim is kind to them, helps them and does not
+      trouble them.
 - verse: '51:24-27'
   theme: Ibrahim honoured his guests
   signals: guest, hospitality, feeding
   link: >-
-    Prophet Ibrahim (peace be upon him) hurried to feed his guests. Muslims honour a guest
-    in the same way.
+      Prophet Ibrahim (peace be upon him) hurried to feed his guests. Muslims honour a guest
+      in the same way.
 - verse: '49:10'
   theme: believers are one family
   signals: brotherhood, sisterhood, ummah, unity, friend, friendship, companionship
   link: >-
-    Muslims everywhere are one ummah, like brothers and sisters. We choose good friends,
-    and we support one another.
+      Muslims everywhere are one ummah, like brothers and sisters. We choose good friends,
+      and we support one another.
 - verse: '83:1-3'
   theme: do not give people less than their due
   signals: >-
-    trade, trading, trader, selling, seller, business, merchant, market, price, pricing,
-    mutaffifin, consumer, defect, honest selling, honest trading
+      trade, trading, trader, selling, seller, business, merchant, market, price, pricing,
+      mutaffifin, consumer, defect, honest selling, honest trading
   link: >-
-    A Muslim is honest in trade: true weights, true records, a fair price, and no hidden
-    faults in what is sold.
+      A Muslim is honest in trade: true weights, true records, a fair price, and no hidden
+      faults in what is sold.
 - verse: '2:261'
   theme: what is given for Allah’s sake grows
   signals: sadaqah, charity, zakat, zakah, generosity, poor, tax, wealth
   link: >-
-    Zakat and sadaqah share what we have with those who need it. Anything useful that we
-    do for others can be a sadaqah.
+      Zakat and sadaqah share what we have with those who need it. Anything useful that we
+      do for others can be a sadaqah.
 - verse: '2:168'
   theme: eat what is halal and good
   signals: halal, haram, tayyib, pork, pig, ingredient
   link: >-
-    Muslims choose what is halal (allowed) and tayyib (good and clean). When we are not
-    sure, we check by asking: what is in it, and how was it made?
+      Muslims choose what is halal (allowed) and tayyib (good and clean). When we are not
+      sure, we check by asking: what is in it, and how was it made?
 - verse: '9:108'
   theme: Allah loves those who keep themselves clean
   signals: clean, cleanliness, taharah, hygiene, miswak, germ
   link: >-
-    Taharah means keeping clean. For a Muslim, caring for our body, our water and our
-    surroundings is part of faith.
+      Taharah means keeping clean. For a Muslim, caring for our body, our water and our
+      surroundings is part of faith.
 - verse: '5:6'
   theme: wash before prayer
   signals: wudu, wudhu, ablution, tayammum
   link: >-
-    Wudu has steps that we follow one after another before we pray. It is a routine that
-    we already know by heart.
+      Wudu has steps that we follow one after another before we pray. It is a routine that
+      we already know by heart.
 - verse: '4:103'
   theme: prayer has its set times
   signals: salah, salat, prayer, prayer times, namaz, khushu
   link: >-
-    Salah has its set times, which follow the sun. That is why they differ from place to
-    place, and why Muslims learned to calculate them.
+      Salah has its set times, which follow the sun. That is why they differ from place to
+      place, and why Muslims learned to calculate them.
 - verse: '2:144'
   theme: face the Sacred Mosque, wherever you are
   signals: qibla, qiblah, kaaba, direction, longitude, compass
   link: >-
-    Muslims everywhere pray towards Makkah. Finding the qibla led Muslim scholars to study
-    maps, angles and the stars.
+      Muslims everywhere pray towards Makkah. Finding the qibla led Muslim scholars to study
+      maps, angles and the stars.
 - verse: '2:183'
   theme: fasting builds awareness of Allah
   signals: ramadan, fasting, iftar, suhoor
   link: >-
-    Fasting in Ramadan trains us to control ourselves, and to remember those who have
-    less.
+      Fasting in Ramadan trains us to control ourselves, and to remember those who have
+      less.
 - verse: '22:27'
   theme: people come to Hajj from every distant road
   signals: hajj, pilgrim, pilgrimage, umrah, makkah
   link: >-
-    Every year, Muslims travel to Makkah from every part of the world, and stand together
-    as equals.
+      Every year, Muslims travel to Makkah from every part of the world, and stand together
+      as equals.
 - verse: '22:37'
   theme: what reaches Allah from a sacrifice is our devotion
   signals: adha, qurbani, udhiyah, sacrifice
   link: >-
-    At Eid al-Adha, Muslims remember the devotion of Prophet Ibrahim (peace be upon him),
-    and share meat with family and with the poor.
+      At Eid al-Adha, Muslims remember the devotion of Prophet Ibrahim (peace be upon him),
+      and share meat with family and with the poor.
 - verse: '2:153'
   theme: seek help through patience and prayer
   signals: sabr, patience, patient, haste, perseverance, consistent
   link: >-
-    Sabr means patience. When something is slow or hard, a Muslim keeps going calmly, one
-    small step at a time.
+      Sabr means patience. When something is slow or hard, a Muslim keeps going calmly, one
+      small step at a time.
 - verse: '53:39'
   theme: each person has what they strive for
   signals: effort, working hard, hard work, strive, striving, labour, worker
@@ -252,26 +252,26 @@
   theme: make your decision, then rely on Allah
   signals: tawakkul, tie your camel, trust in allah, trusting allah, plan, planning
   link: >-
-    Tawakkul means doing all that we can, and then trusting Allah with the result.
+      Tawakkul means doing all that we can, and then trusting Allah with the result.
 - verse: '31:34'
   theme: only Allah knows what tomorrow holds
   signals: >-
-    unseen, ghayb, future, inshaallah, inshallah, only allah, prediction, forecast
+      unseen, ghayb, future, inshaallah, inshallah, only allah, prediction, forecast
   link: >-
-    People can make careful guesses, but only Allah knows the unseen and the future. That
-    is why we say “in sha Allah”.
+      People can make careful guesses, but only Allah knows the unseen and the future. That
+      is why we say “in sha Allah”.
 - verse: '9:51'
   theme: nothing reaches us but what Allah has decreed
   signals: qadr, qadar, destiny, dislike a thing
   link: >-
-    Things do not always go as we plan. A Muslim trusts that there may be good in it that
-    we cannot see yet.
+      Things do not always go as we plan. A Muslim trusts that there may be good in it that
+      we cannot see yet.
 - verse: '39:53'
   theme: never lose hope in Allah’s mercy
   signals: tawbah, repent, repentance, mistake, forgive, forgiveness, confession
   link: >-
-    Everyone makes mistakes. Tawbah means admitting ours, putting it right and turning
-    back to Allah.
+      Everyone makes mistakes. Tawbah means admitting ours, putting it right and turning
+      back to Allah.
 - verse: '98:5'
   theme: be sincere
   signals: niyyah, intention, sincere, sincerity, ikhlas
@@ -280,23 +280,23 @@
   theme: Allah is with us and sees what we do
   signals: allah sees, watching, taqwa, muraqabah, angel, nobody will find out
   link: >-
-    Allah sees what we do even when nobody else does. Remembering that keeps us honest.
+      Allah sees what we do even when nobody else does. Remembering that keeps us honest.
 - verse: '33:70'
   theme: speak what is right
   signals: tongue, speech, kind words, good words
   link: >-
-    Our words have effects, so a Muslim guards the tongue and says what is true and good.
+      Our words have effects, so a Muslim guards the tongue and says what is true and good.
 - verse: '103:1-3'
   theme: time is lost unless it is used well
   signals: free time, wasting time, our time, time as, screen time, asr
   link: >-
-    Time is an amanah that never comes back, so we spend it on what is worthwhile.
+      Time is an amanah that never comes back, so we spend it on what is worthwhile.
 - verse: '26:80'
   theme: it is Allah who heals
   signals: visiting the sick, sick, ill, illness, disease, cure, shifa, medicine, vaccine, doctor
   link: >-
-    Muslims use medicine, visit the sick and pray for them, knowing that healing comes
-    from Allah.
+      Muslims use medicine, visit the sick and pray for them, knowing that healing comes
+      from Allah.
 - verse: '5:32'
   theme: saving one life is like saving all people
   signals: saving, first aid, rescue
@@ -305,14 +305,14 @@
   theme: ask to be guided on the straight path
   signals: sirat, siratal, mustaqim, straight path, guidance
   link: >-
-    In every prayer we ask Allah to guide us on the straight path. People and tools can
-    mislead us, but His guidance does not.
+      In every prayer we ask Allah to guide us on the straight path. People and tools can
+      mislead us, but His guidance does not.
 - verse: '112:1'
   theme: Allah is One
   signals: tawhid, tawheed, gods, idol, oneness
   link: >-
-    People in history have believed many things. Muslims learn about them while holding to
-    tawhid: Allah is One, and He alone is worshipped.
+      People in history have believed many things. Muslims learn about them while holding to
+      tawhid: Allah is One, and He alone is worshipped.
 - verse: '1:1'
   theme: begin in the name of Allah
   signals: bismillah
@@ -321,50 +321,50 @@
   theme: the Messenger is an excellent example
   signals: seerah, arabia, arabian, madinah, hijrah, migration
   link: >-
-    Prophet Muhammad (peace be upon him) lived in Arabia, first in Makkah and, after the
-    Hijrah, in Madinah. His life, the seerah, is our example.
+      Prophet Muhammad (peace be upon him) lived in Arabia, first in Makkah and, after the
+      Hijrah, in Madinah. His life, the seerah, is our example.
 - verse: '20:43-44'
   theme: Musa was sent to speak gently to Fir’awn
   signals: musa, firawn, firaun, pharaoh, egypt
   link: >-
-    Prophet Musa (peace be upon him) was sent to Fir’awn, a ruler of ancient Egypt.
-    However mighty a king is, he answers to Allah.
+      Prophet Musa (peace be upon him) was sent to Fir’awn, a ruler of ancient Egypt.
+      However mighty a king is, he answers to Allah.
 - verse: '12:47'
   theme: Yusuf planned to store grain for hard years
   signals: yusuf, surplus, storing, famine
   link: >-
-    Prophet Yusuf (peace be upon him) stored grain in the good years for the hard years
-    ahead. Planning for others is a way of caring for them.
+      Prophet Yusuf (peace be upon him) stored grain in the good years for the hard years
+      ahead. Planning for others is a way of caring for them.
 - verse: '24:35'
   theme: Allah is the Light of the heavens and the earth
   signals: light, nur, lamp
   link: >-
-    We cannot find our way without light. The Qur’an uses light as a picture of Allah’s
-    guidance.
+      We cannot find our way without light. The Qur’an uses light as a picture of Allah’s
+      guidance.
 - verse: '51:49'
   theme: things are created in pairs
   signals: in pairs
   link: >-
-    Allah made things in pairs, such as day and night. Each pair reminds us of their one
-    Creator.
+      Allah made things in pairs, such as day and night. Each pair reminds us of their one
+      Creator.
 - verse: '78:7'
   theme: mountains are set like pegs
   signals: mountain, rock, volcano, earthquake
   link: >-
-    Mountains are among the greatest things that we can see. They remind us of the power
-    of the One who made them.
+      Mountains are among the greatest things that we can see. They remind us of the power
+      of the One who made them.
 - verse: '16:14'
   theme: the sea gives food and carries ships
   signals: sea, pearl, coral, ship, coast, whale
   link: >-
-    The sea feeds people, carries their ships and holds treasures. It is a gift from Allah
-    to use with care.
+      The sea feeds people, carries their ships and holds treasures. It is a gift from Allah
+      to use with care.
 - verse: '67:15'
   theme: the earth was made for us to walk on and live from
   signals: made the earth, created the earth, creating the earth, mineral, land
   link: >-
-    Allah made the earth a home for us, with soil to farm, paths to travel and minerals to
-    use. Studying it shows us how much we have been given.
+      Allah made the earth a home for us, with soil to farm, paths to travel and minerals to
+      use. Studying it shows us how much we have been given.
 - verse: '57:25'
   theme: iron has great strength and many uses for people
   signals: iron, metal
@@ -377,144 +377,144 @@
   theme: give time to someone who cannot repay
   signals: riba, qard, qard hasan, loan, lending
   link: >-
-    A qard hasan is a loan given to help someone, with nothing extra to pay back. It is
-    very different from riba, where the lender takes an extra amount.
+      A qard hasan is a loan given to help someone, with nothing extra to pay back. It is
+      very different from riba, where the lender takes an extra amount.
 - verse: '20:25-26'
   theme: Musa asked Allah to make his task easy
   signals: ease, nervous, anxious, worried
   link: >-
-    Before a hard task, Prophet Musa (peace be upon him) asked Allah for calm and ease. We
-    can ask for the same before ours.
+      Before a hard task, Prophet Musa (peace be upon him) asked Allah for calm and ease. We
+      can ask for the same before ours.
 - verse: '21:107'
   theme: the Messenger was sent as a mercy to all
   signals: mercy to animals, kindness to animals, prophet's mercy, gentleness
   link: >-
-    Prophet Muhammad (peace be upon him) was merciful to people and to animals. We follow
-    him when we are gentle with every living thing.
+      Prophet Muhammad (peace be upon him) was merciful to people and to animals. We follow
+      him when we are gentle with every living thing.
 - value: keep-a-trust
   signals: >-
-    amanah, trust, promise, secret, borrow, entrusted, responsible, responsibility
+      amanah, trust, promise, secret, borrow, entrusted, responsible, responsibility
   link: >-
-    What we know and what we are given are an amanah, a trust. A Muslim is responsible for
-    looking after a trust and using it well.
+      What we know and what we are given are an amanah, a trust. A Muslim is responsible for
+      looking after a trust and using it well.
 - value: keep-a-trust
   signals: leader, leadership, leading people, ruler, government, authority, power, umar, caliph
   link: >-
-    Leading people is an amanah, a trust. A leader serves those in their care, judges
-    fairly and can be asked to answer for it.
+      Leading people is an amanah, a trust. A leader serves those in their care, judges
+      fairly and can be asked to answer for it.
 - value: truthfulness
   signals: >-
-    honest, honesty, truth, truthful, truthfulness, sidq, lie, lying, liar, cheat,
-    cheating, deceive, deception, pretend
+      honest, honesty, truth, truthful, truthfulness, sidq, lie, lying, liar, cheat,
+      cheating, deceive, deception, pretend
   link: >-
-    Sidq means being truthful. A Muslim is honest in words, in work and in records, and
-    never makes something look like what it is not.
+      Sidq means being truthful. A Muslim is honest in words, in work and in records, and
+      never makes something look like what it is not.
 - value: be-just
   signals: justice, fair, fairness, unfair, adl, accused
   link: >-
-    Adl means justice. A Muslim gives every person their due, whether or not they are like
-    us.
+      Adl means justice. A Muslim gives every person their due, whether or not they are like
+      us.
 - value: check-news
   signals: >-
-    news, rumour, rumor, verify, verifying, tabayyun, checking, hujurat, repeating,
-    forward
+      news, rumour, rumor, verify, verifying, tabayyun, checking, hujurat, repeating,
+      forward
   link: >-
-    Tabayyun means making sure. Before we believe something or pass it on, we check where
-    it came from.
+      Tabayyun means making sure. Before we believe something or pass it on, we check where
+      it came from.
 - value: check-news
   signals: isnad, narrator, muhaddithin, bukhari
   link: >-
-    Scholars of hadith asked who had passed on each report, and whether each of those
-    people could be trusted. We can ask the same of any source.
+      Scholars of hadith asked who had passed on each report, and whether each of those
+      people could be trusted. We can ask the same of any source.
 - value: do-not-spy
   signals: privacy, private, spy, spying, tajassus, sitr, backbiting, gossip, suspicion
   link: >-
-    Islam protects what people keep private. We do not spy (tajassus) or talk behind their
-    backs, even when it would be easy.
+      Islam protects what people keep private. We do not spy (tajassus) or talk behind their
+      backs, even when it would be easy.
 - value: excellence
   signals: ihsan, ihsaan, excellence, itqan
   link: >-
-    Ihsan, or itqan, means doing our work as well as we can, even when nobody checks it.
+      Ihsan, or itqan, means doing our work as well as we can, even when nobody checks it.
 - value: humility
   signals: humility, humble, all-knowing, limit, la adri, imam malik, allahu alam
   link: >-
-    However much people find out, and however clever their tools, what they know stays
-    small. Only Allah knows everything, so there is no shame in saying “I do not know”.
+      However much people find out, and however clever their tools, what they know stays
+      small. Only Allah knows everything, so there is no shame in saying “I do not know”.
 - value: do-no-harm
   signals: harm, harming, damage, fasad, darar, safety, pollution, litter, smoke
   link: >-
-    A Muslim takes care not to cause harm, to people or to the world that we share.
+      A Muslim takes care not to cause harm, to people or to the world that we share.
 - value: do-not-waste
   signals: waste, wasting, wasting water, wasting food, not wasting, wasted, israf, israaf, moderation, overeating, energy
   link: >-
-    Israf means using more than we need. Food, water and energy are gifts, so we take care
-    not to waste them.
+      Israf means using more than we need. Food, water and energy are gifts, so we take care
+      not to waste them.
 - value: measure-fairly
   signals: measure, measuring, weigh, weight, balance, mizan, fraction, unit
   link: >-
-    The mizan is the balance. Counting and measuring with care lets us give everyone their
-    fair share.
+      The mizan is the balance. Counting and measuring with care lets us give everyone their
+      fair share.
 - value: cooperate
   signals: >-
-    teamwork, team, cooperate, cooperation, helping, kindness, community, together
+      teamwork, team, cooperate, cooperation, helping, kindness, community, together
   link: >-
-    What we learn becomes more valuable when we use it to help one another do good.
+      What we learn becomes more valuable when we use it to help one another do good.
 - value: dignity
   signals: dignity, human being, human rights, aql, intellect, brain, mind
   link: >-
-    Allah honoured people and gave them aql, a mind that understands. No tool that we
-    build has that dignity.
+      Allah honoured people and gave them aql, a mind that understands. No tool that we
+      build has that dignity.
 - value: consult
   signals: shura, consult, consultation, democracy, vote, voting, election
   link: Shura means asking the people whom a choice affects before we make it.
 - value: every-deed-counts
   signals: >-
-    deed, accountable, accountability, hisab, hasanat, akhirah, hereafter, qiyamah,
-    judgement
+      deed, accountable, accountability, hisab, hasanat, akhirah, hereafter, qiyamah,
+      judgement
   link: >-
-    Even the smallest act counts with Allah, so we take care over what we do with what we
-    learn.
+      Even the smallest act counts with Allah, so we take care over what we do with what we
+      learn.
 - value: follow-evidence
   signals: evidence, proof, experiment, ibn al-haytham
   link: >-
-    We use our eyes, ears and minds, and do not follow a claim that we have no knowledge
-    of. Ibn al-Haytham worked in this way when he tested his ideas about light.
+      We use our eyes, ears and minds, and do not follow a claim that we have no knowledge
+      of. Ibn al-Haytham worked in this way when he tested his ideas about light.
 - value: ask-permission
   signals: permission, consent
   link: >-
-    We ask before we enter someone’s home, and so we ask before we use what belongs to
-    them.
+      We ask before we enter someone’s home, and so we ask before we use what belongs to
+      them.
 - value: do-not-mock
   signals: mock, mocking, bully, bullying, manners, adab, akhlaq
   link: >-
-    Good manners, adab, go wherever our words go. We never use them to make someone feel
-    small.
+      Good manners, adab, go wherever our words go. We never use them to make someone feel
+      small.
 - value: know-one-another
   signals: >-
-    diversity, nation, tribe, culture, equality, equal, racism, slavery, bilal, farewell
-    sermon
+      diversity, nation, tribe, culture, equality, equal, racism, slavery, bilal, farewell
+      sermon
   link: >-
-    People belong to many nations so that they can get to know one another. Nobody is
-    better because of their colour or their family.
+      People belong to many nations so that they can get to know one another. Nobody is
+      better because of their colour or their family.
 - value: ask-those-who-know
   signals: scholar, those who know, people of knowledge, expert, asking questions
   link: When we do not know something, we ask a person who does.
 - value: seek-knowledge
   signals: knowledge, ilm, ilma, zidni, exam
   link: >-
-    Muslims value ilm, knowledge. We work for it, and we ask Allah to give us more of it.
+      Muslims value ilm, knowledge. We work for it, and we ask Allah to give us more of it.
 - verse: '3:190'
   theme: creation holds signs for those who think
   signals: >-
-    sign, creation, creator, tafakkur, ponder, reflect, reflecting, wonder, subhanallah,
-    universe, heaven, sky
+      sign, creation, creator, tafakkur, ponder, reflect, reflecting, wonder, subhanallah,
+      universe, heaven, sky
   link: >-
-    All that we study is Allah’s creation. Thinking about how it works, which is called
-    tafakkur, shows us signs of the One who made it.
+      All that we study is Allah’s creation. Thinking about how it works, which is called
+      tafakkur, shows us signs of the One who made it.
 - verse: '14:7'
   theme: be thankful
   signals: >-
-    shukr, gratitude, grateful, thank, thanking, thankful, blessing, alhamdulillah, gift
+      shukr, gratitude, grateful, thank, thanking, thankful, blessing, alhamdulillah, gift
   link: >-
-    Shukr means being thankful. When something goes well we say “Alhamdulillah”, and we
-    thank the people who helped us too.
+      Shukr means being thankful. When something goes well we say “Alhamdulillah”, and we
+      thank the people who helped us too.
