@@ -22,13 +22,14 @@ import {
     createQuestion,
     getPortableHint,
     readGap,
+    type Gap,
 } from './gaps';
 import { hasScripture } from './markdown';
-import { askOpenly, getScene, NEEDS_OPTIONS } from './openForms';
+import { askOpenly, EXPLAIN_YOUR_ANSWER, getScene, NEEDS_OPTIONS } from './openForms';
 import { readDefinitions } from './termPairs';
 
 /** The fields that differ in the converted question, or undefined if it cannot be converted. */
-type Converter = (source: Question) => object | undefined;
+type Converter = (source: Question, gap?: Gap) => object | undefined;
 
 /** "is a prompt", if the explanation uses the zone's name as a noun. */
 const describeZone = (zone: string, { explanation = '' }: Question) => {
@@ -123,7 +124,7 @@ const convertToTrueFalse: Converter = (source) => {
     };
 };
 
-const convertToShortAnswer: Converter = (source) => {
+const convertToShortAnswer: Converter = (source, gap) => {
     const openQuestion = askOpenly(source);
     if (openQuestion)
         return {
@@ -143,6 +144,8 @@ const convertToShortAnswer: Converter = (source) => {
         return {
             question: `${getScene(source)}For each ${item}, write down ${partner}: ${items}.`,
         };
+    if ('options' in source && !gap)
+        return { question: `${source.question} (${items}) ${EXPLAIN_YOUR_ANSWER}` };
     return hasCards(source)
         ? {
               question: `${source.question} (${items}) Write your answer in sentences, and give a reason.`,
@@ -171,8 +174,17 @@ const convertToMatching: Converter = (source) => {
         : undefined;
 };
 
+const listVerdictPairs = (source: Question) =>
+    'options' in source
+        ? source.options.map((option): Pair => [
+              option,
+              option === source.correct_answer ? 'Right answer' : 'Wrong answer',
+          ])
+        : undefined;
+
 const convertToSorting: Converter = (source) => {
-    const pairs = listPositionPairs(source) ?? listPairs(source);
+    const pairs =
+        listVerdictPairs(source) ?? listPositionPairs(source) ?? listPairs(source);
     return pairs.length > 1
         ? {
               question: `${source.question} Drag each card to where it belongs.`,
@@ -205,7 +217,7 @@ export const convertQuestion = (
         return undefined;
     const gapQuestion = gap && askGap(source, gap, type);
     if (gapQuestion) return gapQuestion;
-    const fields = CONVERTERS[type](source);
+    const fields = CONVERTERS[type](source, gap);
     if (!fields)
         return gap && type === 'short_answer' ? askToExplainGap(source, gap) : undefined;
     const key = describeKey(source);

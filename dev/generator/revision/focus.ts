@@ -6,6 +6,7 @@ import { mentions, paragraphs, wordsOf } from '../words';
 import { listItems } from './answerFields';
 import { getVisibleText } from './context';
 import { listSubjectWords } from './feedback/classifier';
+import { GENERIC_WORDS } from './feedback/vocabulary';
 
 // Which parts and which words of a step the feedback refers to.
 
@@ -13,17 +14,15 @@ export type StepPart = 'content' | 'question' | 'items' | 'explanation' | 'deep_
 
 /** Singular words that any request may use, so that their occurrence in a step is a coincidence. */
 const REQUEST_WORDS = wordSet(
-    'add again already answer ask begin better big bit bring card change child children choice class',
-    'come cut definition detail different difficult down easier easy end english enough even',
-    'example explain explanation feedback feel few find first follow full fully get give go going good',
-    'got grade half happen hard harder help idea instead keep key kid know language last learner less',
-    'lesson let level line list little long longer look lot main make match mean meaning much',
-    'need never new next nothing now old option own page paragraph part passage plain please',
-    'point proper properly pupil put question read reading real right said same say school see sentence short',
-    'shorter show simple simpler simplify small something sort start statement step still story student',
-    'take teacher tell term text thing think time topic try understand use want way well whole',
-    'word work write wrong year yet two three four five six seven eight nine ten d ll m re ve',
-    'don doesn isn won cannot'
+    ...GENERIC_WORDS,
+    'add again already begin better big bit bring change children class cut definition',
+    'detail different difficult down easier end example explain feedback feel few find',
+    'first follow full fully going got grade half happen harder help instead keep kid',
+    'last learner less let level line list little longer lot main match meaning much next',
+    'nothing old own page paragraph part passage plain please point proper properly pupil',
+    'put question real said same sentence short shorter show simple simpler simplify',
+    'small something sort start statement step student take teacher term try well whole',
+    'work write four five six seven eight nine ten d ll m re ve cannot'
 );
 
 const MAX_COMPARED_WORDS = 8;

@@ -16,7 +16,17 @@ import {
 import { hasScripture } from './markdown';
 
 /** A true statement with one gap, the words that fill it, and words that make it false. */
-export type Gap = { ask: string; accept: string[]; wrong: string[] };
+export type Gap = {
+    ask: string;
+    accept: string[];
+    wrong: string[];
+    /** Words outside `accept` may also make it true, so it cannot be a typed blank. */
+    hasOtherAnswers?: boolean;
+};
+
+/** "Which of these is a fruit?", whose key is the only right answer among its options alone. */
+const ASKS_FOR_MEMBER =
+    /^Which of (?:these|the following) (?!(?:is|are|was|were) the )[^_]*$/;
 
 /** Questions that are a statement with a gap in other words. */
 const STATEMENT_FORMS: [question: RegExp, statement: string][] = [
@@ -83,7 +93,12 @@ export const readGap = (source: Question): Gap | undefined => {
     const ask = form ? capitalised(source.question.replace(...form)) : source.question;
     const wrong = source.options.filter((option) => option !== source.correct_answer);
     return ANY_GAP.test(ask)
-        ? { ask, accept: [source.correct_answer], wrong }
+        ? {
+              ask,
+              accept: [source.correct_answer],
+              wrong,
+              hasOtherAnswers: ASKS_FOR_MEMBER.test(source.question),
+          }
         : undefined;
 };
 
@@ -124,8 +139,11 @@ export const getPortableHint = ({ hint }: Question, answer = '') =>
 const explainGap = (source: Question, gap: Gap) => {
     const { explanation = '' } = source;
     if (/(?:says:|means) “/.test(explanation)) return explanation;
-    const statement = fillGap(gap, gap.accept[0]!, source);
-    return `${sentencesOf(statement).at(-1)} ${sentencesOf(explanation.split('\n')[0]!)[0] ?? ''}`.trim();
+    const statement = sentencesOf(fillGap(gap, gap.accept[0]!, source)).at(-1);
+    const reason = sentencesOf(explanation.split('\n')[0]!).find(
+        (text) => text !== statement
+    );
+    return `${statement} ${reason ?? ''}`.trim();
 };
 
 /** A true-or-false question with the given key. */
@@ -198,7 +216,10 @@ export const askGap = (source: Question, gap: Gap, type: QuestionType) => {
             ]),
         });
     const answer = accept[0]!.replace(/^(?:an?|the) /i, '');
-    return type === 'fill_blank' && isTypable(answer) && !mentions(ask, answer)
+    return type === 'fill_blank' &&
+        !gap.hasOtherAnswers &&
+        isTypable(answer) &&
+        !mentions(ask, answer)
         ? createQuestion(source, {
               ...help,
               interaction_type: type,

@@ -6,6 +6,7 @@ import { ANY_GAP } from './answerFields';
 import { readDefinitions } from './termPairs';
 
 export const NEEDS_OPTIONS = /\b(?:which|these|following|options?)\b/i;
+export const EXPLAIN_YOUR_ANSWER = 'Explain your answer in your own words.';
 
 /** The sentences of a question that set the scene for its instruction, each with a trailing space. */
 export const getScene = ({ question }: Question) =>
@@ -32,5 +33,5 @@ export const askOpenly = (source: Question) => {
         ('options' in source || stem !== question) &&
         !ANY_GAP.test(stem) &&
         !NEEDS_OPTIONS.test(stem);
-    return standsAlone ? `${stem} Explain your answer in your own words.` : undefined;
+    return standsAlone ? `${stem} ${EXPLAIN_YOUR_ANSWER}` : undefined;
 };

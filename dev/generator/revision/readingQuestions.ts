@@ -87,7 +87,7 @@ export const listReadingEntries = (reading: Step): PoolEntry[] => {
             content: '',
             question: `The reading says: ${sentence}`,
             difficulty: 'easy',
-            hint: 'Go back one step and find this sentence.',
+            hint: 'Find this sentence in the reading.',
             explanation: `The reading says: “${statement}”`,
             source_reference: reading.source_reference,
             interaction_type: 'fill_blank',

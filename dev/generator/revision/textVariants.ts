@@ -31,7 +31,8 @@ const listLevelVariants = (
 
 const listConceptVariants = (
     concept: ConceptWithVariants,
-    level: Level
+    level: Level,
+    content: string
 ): TextVariants[] => {
     const { plain, short, long, instructions, story, dilemma, activity, value } = concept;
     const select = (
@@ -55,7 +56,10 @@ const listConceptVariants = (
             {
                 text: example,
                 plain: plain.example[index],
-                long: paragraphs(explain[level], example),
+                // A labelled example was added under a text that already explains it.
+                long: content.includes(`:** ${example}`)
+                    ? undefined
+                    : paragraphs(explain[level], example),
             },
         ]),
         select(story.opening, (texts) => texts.story.opening),
@@ -97,7 +101,7 @@ export const listTextVariants = (
 ): TextVariants[] => {
     const topic = (isQuestion(step) && /“.+”/.exec(step.question)?.[0]) || 'this topic';
     return [
-        ...(concept ? listConceptVariants(concept, level) : []),
+        ...(concept ? listConceptVariants(concept, level, step.content) : []),
         ...fillNameSlots(listTemplateVariants(), step.characters ?? []).map(
             (variants) => ({
                 ...variants,

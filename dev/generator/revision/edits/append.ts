@@ -7,10 +7,10 @@ import { mentions, paragraphs } from '../../words';
 import { getStepText, type EditContext } from '../context';
 import { getSpecificWords } from '../focus';
 import { listBoldTerms, mapSentences } from '../markdown';
-import { isFromBank } from '../origin';
+import { addSource, isFromBank } from '../origin';
 
-/** `text` is checked for repeats; `label` goes before it. */
-export type Addition = { text: string; label?: string };
+/** `text` is checked for repeats; `label` goes before it; `source` joins the step's sources. */
+export type Addition = { text: string; label?: string; source?: string };
 
 export const ADD_YOUR_OWN =
     'You can give me the words, as in “add: Bees visit many flowers.”';
@@ -82,6 +82,8 @@ export const appendFirst = (
     const addition = additions.find(
         ({ text }) =>
             !lessonText.includes(text.toLowerCase()) &&
+            // The step may show the addition reformatted or shortened.
+            !mentions(step.content, sentencesOf(text)[0] ?? text) &&
             !(isQuestion(step) && givesAway(text, step))
     );
     if (!addition) return undefined;
@@ -90,7 +92,7 @@ export const appendFirst = (
         .replace(/^Read on .*:\s*$/, '')
         .trim();
     return {
-        ...step,
+        ...addSource(step, addition.source),
         content: paragraphs(step.content, (addition.label ?? '') + addition.text),
         deep_dive: deepDive || undefined,
     };

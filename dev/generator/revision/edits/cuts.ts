@@ -129,12 +129,24 @@ const listEvidence = (step: Step, sentences: Sentence[]) => {
     return [...sentences.slice(0, 1), ...mentioning, ...sentences.slice(-1)];
 };
 
+/** Whether `step` has a list that must stay whole: of short quoted items, or of things beside prose. */
+const containsFactList = (step: Step) => {
+    const quotedText = getQuotedText(step);
+    const sentences = listSentences(quotedText || step.content);
+    const shortItems = sentences.filter(
+        ({ kind, text }) => kind !== 'prose' && wordCount(text) < MIN_REMOVABLE_ITEM_WORDS
+    );
+    if (quotedText) return shortItems.length > 0;
+    return (
+        shortItems.some(({ text }) => !/[.!?]\W*$/.test(text)) &&
+        sentences.some(({ kind, text }) => kind === 'prose' && !text.endsWith(':'))
+    );
+};
+
 /** Shortens each long paragraph or, if there is none or a total is given, the whole text. */
 const cutSentences = (step: Step, context: EditContext, sentenceCount?: number) => {
     const quotedText = getQuotedText(step);
-    const hasFactList = listSentences(quotedText).some(
-        ({ kind, text }) => kind !== 'prose' && wordCount(text) < MIN_REMOVABLE_ITEM_WORDS
-    );
+    const hasFactList = containsFactList(step);
     const sentences = listSentences(step.content).filter(
         ({ kind, text, isScripture }) =>
             !isScripture &&
@@ -148,6 +160,7 @@ const cutSentences = (step: Step, context: EditContext, sentenceCount?: number) 
     const groups = !sentenceCount && isMostlyLong ? longParagraphs : [sentences];
     const evidence = [
         ...listEvidence(step, sentences),
+        ...sentences.filter(({ text }) => hasFactList && text.endsWith(':')),
         ...listKeptPhrases(step, context.feedback).flatMap(
             (phrase) => sentences.find(({ text }) => mentions(text, phrase)) ?? []
         ),
@@ -177,11 +190,10 @@ const trimSentences = (markdown: string, keptPhrases: string[]) =>
     mapSentences(markdown, ({ text, kind }) => {
         if (kind === 'heading' || kind === 'table' || WARNING.test(text)) return text;
         const [first = ''] = sentencesOf(text);
-        const trimmed = trimSentence(
-            wordCount(first) < MIN_FIRST_SENTENCE_WORDS || isInstruction(text)
-                ? text
-                : first
-        );
+        // Parentheses do not count, so that a citation such as "Ada Lovelace (1843)." is a label.
+        const isLabel =
+            wordCount(first.replace(/ \([^()]*\)/g, '')) < MIN_FIRST_SENTENCE_WORDS;
+        const trimmed = trimSentence(isLabel || isInstruction(text) ? text : first);
         const losesPhrase = keptPhrases.some(
             (phrase) => mentions(text, phrase) && !mentions(trimmed, phrase)
         );

@@ -24,6 +24,7 @@ import { isFromBank, isFromTemplate } from '../origin';
 import { applyVariants, listTextVariants } from '../textVariants';
 import { ADD_YOUR_OWN, appendFirst, coversTopic, isStepTopic } from './append';
 import { lengthenExplanation } from './explanations';
+import { removeShownFullText } from './fullText';
 import { mapWordList } from './mainTerms';
 import { listLongerPassages } from './passageDetails';
 import { rankIdeas } from './relatedText';
@@ -127,7 +128,8 @@ const lengthenContent = (
             version.content !== step.content &&
             (hasOwnLongVersion(step) || answersRequest(step, version, feedback))
     );
-    if (revised) return { step: revised, summary: 'Added more detail.' };
+    if (revised)
+        return { step: removeShownFullText(revised), summary: 'Added more detail.' };
     const subject = [findSubjectClause(feedback), topic].find((text = '') =>
         getSpecificWords(text)
     );

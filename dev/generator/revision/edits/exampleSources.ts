@@ -10,7 +10,8 @@ import {
     wordCount,
     withStop,
 } from '../../source/text';
-import { isFromGlossary, readKeyWords } from '../../steps/keyWords';
+import { GLOSSARY_REFERENCE, isFromGlossary, readKeyWords } from '../../steps/keyWords';
+import { BANK_REFERENCE } from '../../steps/questions';
 import { bullets } from '../../steps/readings';
 import { subjectWords } from '../../topics/wishes';
 import { keyWordsOf, mentions, ranked, sharedWords } from '../../words';
@@ -93,7 +94,11 @@ const listBankExamples = (step: Step, context: EditContext): Addition[] => {
         ...ranked(closest, (text) => sharedWords(feedbackWords, keyWordsOf(text))),
         ...others.flat(),
         ...(concept?.examples ?? []).map(capitalised),
-    ].map((text) => ({ label: EXAMPLE_LABEL, text: withStop(text) }));
+    ].map((text) => ({
+        label: EXAMPLE_LABEL,
+        text: withStop(text),
+        source: BANK_REFERENCE,
+    }));
 };
 
 const findBankSample = (step: Step, { concept, level }: EditContext) => {
@@ -133,7 +138,13 @@ const listGlossaryExamples = (
         ...(isJudged(step) ? listKeyEntries(step, context, describeKey(step)) : []),
         ...(isOnStep ? listKeyEntries(step, context).slice(0, topic ? 1 : 3) : []),
     ].flatMap(({ example }) =>
-        example ? { label: EXAMPLE_LABEL, text: escapeMarkdown(example) } : []
+        example
+            ? {
+                  label: EXAMPLE_LABEL,
+                  text: escapeMarkdown(example),
+                  source: GLOSSARY_REFERENCE,
+              }
+            : []
     );
 };
 

@@ -13,7 +13,7 @@ import { listSubjectWords } from '../feedback/classifier';
 import { toRequest } from '../feedback/mood';
 import { addressStudent } from '../feedback/taskRequests';
 import { stripMarkup } from '../markdown';
-import { isFromBank } from '../origin';
+import { addSource, isFromBank } from '../origin';
 import { appendFirst, type Addition } from './append';
 import { EXAMPLE_LABEL, listExamples } from './exampleSources';
 import { addText } from './insertions';
@@ -23,7 +23,7 @@ const SUGGESTION =
     /(?:(?<!\b(?:['’]d|would|I|looks?|sounds?|more|one|ones) )\blike|\bsuch as|\be\.?g\b\.?|, say(?! that| what| why| how)),? (?:about )?(?!(?:this|that|at|in|on|one)\b)((?:[^.?!]|\.\d)+?)(?:,? so (?:that |they |it|my )|, (?:to|would|they|my|can|will) | would |,? and (?:show|say|explain) |[.?!](?!\d)|$)/i;
 const IN_EXPLANATION = /\b(?:in|to) the (?:explanation|feedback)\b/i;
 
-/** The example that the teacher suggests: as written in `examples` if one covers it, else in her words. */
+/** The example that the teacher suggests: as written in `examples` if one covers it, else as `feedback` words it. */
 const listSuggested = (
     step: Step,
     feedback: string,
@@ -86,7 +86,7 @@ export const addExample = (
             stripMarkup((first.label ?? '').replaceAll('**', '') + first.text)
         );
         return {
-            step: { ...step, explanation },
+            step: { ...addSource(step, first.source), explanation },
             summary: 'Added an example to the explanation.',
         };
     }

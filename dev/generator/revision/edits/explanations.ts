@@ -18,10 +18,10 @@ import { findClue, findIdeaIndex } from '../bankVariants';
 import type { EditContext, EditResult } from '../context';
 import { asksForEveryItem } from '../focus';
 import { hasScripture, stripMarkup } from '../markdown';
-import { isFromBank, isFromTemplate } from '../origin';
+import { addSource, isFromBank, isFromTemplate } from '../origin';
 import { isShorter } from './cuts';
 import { listKeyEntries } from './definitions';
-import { addSource, isSubjectOf, listMainEntries } from './mainTerms';
+import { isSubjectOf, listMainEntries } from './mainTerms';
 import { simplifyWords } from './plainLanguage';
 import { listTaughtSentences } from './relatedText';
 
@@ -157,7 +157,9 @@ const listBankAdditions = (question: Question, context: EditContext) => {
     const clue = findClue(question, context);
     return [
         SCENARIOS.find(({ decision }) => decision('').hint === question.hint)?.principle,
-        clue && `To work it out: ${clue} ${describeSolution(question)}`.trim(),
+        clue &&
+            !question.explanation?.includes(clue) &&
+            `To work it out: ${clue} ${describeSolution(question)}`.trim(),
         findBankReason(question, context),
     ];
 };

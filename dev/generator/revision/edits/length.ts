@@ -27,7 +27,7 @@ import {
     shortenItems,
     shortenStem,
 } from './shortQuestions';
-import { applyFirstStrategy } from './strategies';
+import { applyAll, applyFirstStrategy } from './strategies';
 import { SCRIPTURE_DECLINED } from './text';
 
 /** A shorter explanation is cut only if the feedback names it. */
@@ -35,13 +35,18 @@ const MAX_EXPLANATION_WORDS = 45;
 const AS_SHORT_AS_POSSIBLE =
     'This is as short as I can make it without changing its meaning. Tell me what can go, as in “remove the last sentence”.';
 
-/** An intro without its closing remarks on the handout and on how to read. */
+const isRemark = (text: string) =>
+    text.startsWith(HANDOUT_LEAD) || Object.values(ADVICE).includes(text);
+
+/** An intro without its remarks on the handout and on how to read. Text added after them stays. */
 const removeRemarks = (content: string) => {
     const texts = content.split('\n\n');
-    const remarkIndex = texts.findIndex(
-        (text) => text.startsWith(HANDOUT_LEAD) || Object.values(ADVICE).includes(text)
+    const firstIndex = texts.findIndex(isRemark);
+    if (firstIndex <= 0) return content;
+    return paragraphs(
+        ...texts.slice(0, firstIndex),
+        ...texts.slice(texts.findLastIndex(isRemark) + 1)
     );
-    return remarkIndex > 0 ? paragraphs(...texts.slice(0, remarkIndex)) : content;
 };
 
 /** The content in its short version. It is cut only where that is missing or too long. */
@@ -78,13 +83,8 @@ const shortenContent = (
         return hasScripture(step.content)
             ? SCRIPTURE_DECLINED
             : { declined: AS_SHORT_AS_POSSIBLE };
-    const keptCount = listSentences(content).length;
-    const shortfall =
-        sentenceCount && keptCount > sentenceCount
-            ? ` It still needs ${keptCount} sentences, not ${sentenceCount}.`
-            : '';
     if (isQuestion(step) || step.step_type !== 'explain')
-        return { step: { ...step, content }, summary: `Cut the text down.${shortfall}` };
+        return { step: { ...step, content }, summary: 'Cut the text down.' };
     const keptPhrases = listKeptPhrases(step, context.feedback);
     const dropsDeepDive = listDeepDivePhrases(step, context.feedback).some(
         (phrase) => !keptPhrases.includes(phrase)
@@ -92,11 +92,12 @@ const shortenContent = (
     return dropsDeepDive
         ? {
               step: { ...step, content, deep_dive: undefined },
-              summary: `Cut it down to its main points, and removed “Want to Learn More?”.${shortfall}`,
+              summary:
+                  'Cut it down to its main points, and removed “Want to Learn More?”.',
           }
         : {
               step: replaceReading(step, content),
-              summary: `Cut it down to its main points. ${FULL_TEXT_NOTE}${shortfall}`,
+              summary: `Cut it down to its main points. ${FULL_TEXT_NOTE}`,
           };
 };
 
@@ -137,7 +138,7 @@ const shortenPart = (
 };
 
 /** Shortens the parts that the feedback names. By default, a question changes only if nothing else can. */
-export const shortenStep = (
+const shortenParts = (
     step: Step,
     context: EditContext,
     sentenceCount?: number
@@ -167,7 +168,24 @@ export const shortenStep = (
     );
 };
 
-/** Keeps as many sentences as fit within `maxWords`. */
+/** Shortens `step`, and reports a cut text that still exceeds `sentenceCount`. */
+export const shortenStep = (
+    step: Step,
+    context: EditContext,
+    sentenceCount?: number
+): EditResult => {
+    const result = shortenParts(step, context, sentenceCount);
+    if ('declined' in result || result.step.content === step.content) return result;
+    const keptCount = listSentences(result.step.content).length;
+    return sentenceCount && keptCount > sentenceCount
+        ? {
+              ...result,
+              summary: `${result.summary} It still needs ${keptCount} sentences, not ${sentenceCount}.`,
+          }
+        : result;
+};
+
+/** Keeps as many sentences as fit within `maxWords`, and shortens the question too if that makes them fit. */
 export const limitWords = (
     step: Step,
     context: EditContext,
@@ -178,8 +196,14 @@ export const limitWords = (
         wordCount(paragraphs(other.content, isQuestion(other) && other.question));
     if (countWords(step) <= maxWords) return { step, summary: '' };
     for (let count = Math.max(sentenceCount - 1, 1); count > 0; count--) {
-        const result = shortenStep(step, context, count);
-        if ('step' in result && countWords(result.step) <= maxWords) return result;
+        const result = applyAll(step, [
+            () => shortenParts(step, context, count),
+            (revised) =>
+                countWords(revised) > maxWords &&
+                isQuestion(revised) &&
+                shortenStem(revised, context),
+        ]);
+        if (countWords(result.step) <= maxWords) return result;
     }
     return {
         declined: `I cannot cut this to ${maxWords} words without changing its meaning.`,

@@ -3,11 +3,10 @@ import type { Step } from '@/types/questions/step';
 import { matchGlossaryTerms, type GlossaryEntry } from '../../bank/glossary';
 import { hasHardWord } from '../../plain/readability';
 import { capitalised, escapeMarkdown, sharedStems } from '../../source/text';
-import { listed, mentions, ranked } from '../../words';
+import { mentions, ranked } from '../../words';
 import type { EditContext } from '../context';
 import { listCriticizedPhrases } from '../focus';
 import { listAllSentences } from '../markdown';
-import { TEACHER_REFERENCE } from '../origin';
 import { listKeyEntries } from './definitions';
 
 /** A term below this score is incidental to the text. */
@@ -113,19 +112,3 @@ export const mapWordList = (
             return isUnedited ? label + describe(entry, current) : line;
         }
     );
-
-/** Records in `source_reference` that some of the step's text now comes from `sources`. */
-export const addSource = <T extends Step>(step: T, ...sources: (string | false)[]): T => {
-    const { source_reference = TEACHER_REFERENCE } = step;
-    const names = sources.flatMap((source) =>
-        source && !source_reference.includes(source) ? `the ${source}` : []
-    );
-    if (names.length === 0) return step;
-    return {
-        ...step,
-        source_reference: source_reference.replace(
-            /( \(adapted\))?$/,
-            `, with ${listed(names)}$1`
-        ),
-    };
-};

@@ -9,18 +9,19 @@ import { findGap } from '../bankVariants';
 import type { EditContext } from '../context';
 import { convertQuestion } from '../convertQuestion';
 import { askGap, fillGap, readGap, type Gap } from '../gaps';
-import { NEEDS_OPTIONS } from '../openForms';
+import { askOpenly, NEEDS_OPTIONS } from '../openForms';
 import { convertOwnItems } from '../ownItems';
 import { listDistractors } from './distractors';
 import { setPairs } from './options';
 
 /** Whether `convertQuestion` would give a question that reads awkwardly. */
-const isForcedConversion = (step: Question, type: QuestionType) => {
+const isForcedConversion = (step: Question, type: QuestionType, gap?: Gap) => {
     if (step.interaction_type === 'true_false') return type !== 'short_answer';
     if (step.interaction_type === 'drag_drop') return type === 'matching_pairs';
-    return (
-        type === 'true_false' && 'options' in step && NEEDS_OPTIONS.test(step.question)
-    );
+    if (!('options' in step)) return false;
+    if (type === 'short_answer') return !gap && !askOpenly(step);
+    if (type === 'true_false') return NEEDS_OPTIONS.test(step.question);
+    return type === 'drag_drop';
 };
 
 /** The fact that `step` tests as a sentence with a gap, if the bank or the step itself has one. */
@@ -82,7 +83,7 @@ export const convertNaturally = (
             : undefined) ??
         (gap && askGap(step, gap, type)) ??
         convertOwnItems(step, context, type) ??
-        (isForcedConversion(step, type)
+        (isForcedConversion(step, type, gap)
             ? undefined
             : convertQuestion(arrangePairs(step, context.feedback), type, gap))
     );

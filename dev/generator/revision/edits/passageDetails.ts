@@ -14,9 +14,10 @@ import {
     listItemLabels,
     listSentences,
 } from '../markdown';
+import { addSource } from '../origin';
 import { removeRepeats } from './append';
 import { getLessonText } from './definitions';
-import { addSource, formatEntry, listMainEntries, mentionsEntry } from './mainTerms';
+import { formatEntry, listMainEntries, mentionsEntry } from './mainTerms';
 import { findPassageIdea, isTitledWithConcept, MIN_SHARED_WORDS } from './relatedText';
 
 const MIN_CONTINUATION_WORDS = 10;

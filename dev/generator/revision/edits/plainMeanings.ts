@@ -3,16 +3,14 @@ import { findGlossaryEntry, type GlossaryEntry } from '../../bank/glossary';
 import { trimSentence } from '../../plain/trimSentence';
 import { capitalised, distinctBy, sharedStems } from '../../source/text';
 import { mixed } from '../../steps/questions';
-import { GLOSSARY_REFERENCE } from '../../steps/keyWords';
+import { GLOSSARY_REFERENCE, PAIR_COUNT } from '../../steps/keyWords';
 import { createMatchingFields, describeKey, listPairs, type Pair } from '../answerFields';
 import { getStepText } from '../context';
 import { hasScripture } from '../markdown';
-import { isFromBank, isFromTeacher, isFromTemplate } from '../origin';
-import { addSource, findDescribedEntry, getPlainMeaning } from './mainTerms';
+import { addSource, isFromBank, isFromTeacher, isFromTemplate } from '../origin';
+import { findDescribedEntry, getPlainMeaning } from './mainTerms';
 
 // Questions on a term, rewritten with the glossary's plain meaning of that term.
-
-const MIN_PAIRS = 3;
 
 const ASKS_FOR_MEANING =
     /\b(?:means?|meaning|description|describes|The term for|called|known as|name for)\b|^Which of these (?:is|are) |^(?:An? |The )?_{3,} /;
@@ -26,11 +24,11 @@ const findTestedEntry = (question: Question, term: string, description: string) 
         ? findGlossaryEntry(term.replace(/^(?:an?|the) /i, ''), getStepText(question))
         : undefined);
 
-const describeEntry = (entry: GlossaryEntry) =>
+const describePlainMeaning = (entry: GlossaryEntry) =>
     `“${capitalised(entry.term)}” means “${getPlainMeaning(entry)}”.`;
 
-const explainEntry = (entry: GlossaryEntry) =>
-    `${describeEntry(entry)} ${entry.example ?? ''}`.trim();
+const explainPlainMeaning = (entry: GlossaryEntry) =>
+    `${describePlainMeaning(entry)} ${entry.example ?? ''}`.trim();
 
 const rewriteMatching = (question: Question<'matching_pairs'>) => {
     const findPlainMeaning = (term: string) =>
@@ -40,10 +38,10 @@ const rewriteMatching = (question: Question<'matching_pairs'>) => {
         capitalised(findPlainMeaning(term) ?? trimSentence(meaning)),
     ]);
     const known = pairs.filter(([term]) => findPlainMeaning(term));
-    const kept = known.length >= MIN_PAIRS ? known : pairs;
+    const kept = known.length >= PAIR_COUNT.min ? known : pairs;
     // A plain meaning can stand beside the material's own only if that is a meaning too.
     const canMix = !isFromBank(question) && ASKS_FOR_MEANING.test(question.question);
-    const minKnownCount = canMix ? pairs.length / 2 : MIN_PAIRS;
+    const minKnownCount = canMix ? pairs.length / 2 : PAIR_COUNT.min;
     if (
         known.length < minKnownCount ||
         distinctBy(kept, ([, meaning]) => meaning).length < kept.length
@@ -76,7 +74,7 @@ const rewriteStem = (question: Question) => {
                 text.toLowerCase()
             ),
         }),
-        explanation: explainEntry(entry),
+        explanation: explainPlainMeaning(entry),
     };
 };
 
@@ -95,8 +93,8 @@ const rewriteStatement = (question: Question<'true_false'>) => {
     if (!entry || !entry.plain) return undefined;
     return {
         ...question,
-        question: describeEntry({ ...entry, term: wrongTerm ?? entry.term }),
-        explanation: explainEntry(entry),
+        question: describePlainMeaning({ ...entry, term: wrongTerm ?? entry.term }),
+        explanation: explainPlainMeaning(entry),
     };
 };
 

@@ -48,7 +48,7 @@ const askForOneFact = (question: Question, { feedback }: EditContext) => {
             question: `What is one thing you found out about ${isEasyHeading ? heading : 'this topic'}? You could begin: “I found out that …”`,
             hint: 'Go back one step, and pick one fact. One short sentence is enough.',
         },
-        summary: 'It now asks for one fact, with a sentence starter.',
+        summary: 'It now asks for one fact, with a sentence starter and a new hint.',
     };
 };
 

@@ -14,11 +14,12 @@ import {
     listSentences,
     mapSentences,
 } from '../markdown';
+import { addSource } from '../origin';
 import { applyVariants, listTextVariants } from '../textVariants';
 import { cutContent, isShorter } from './cuts';
 import { FULL_TEXT_NOTE, replaceReading } from './fullText';
 import { glossHardWords, listGlossEntries, listHardPhrases } from './glosses';
-import { addSource, getPlainMeaning, mapWordList } from './mainTerms';
+import { getPlainMeaning, mapWordList } from './mainTerms';
 import { simplifyWords, splitLongSentences } from './plainLanguage';
 import { findPassageIdea, isTitledWithConcept } from './relatedText';
 import { applyAll } from './strategies';

@@ -11,7 +11,7 @@ import { stateGap } from '../gaps';
 import { hasScripture, listSentences, removeSentences, stripMarkup } from '../markdown';
 import { askOpenly } from '../openForms';
 import { isFromTeacher } from '../origin';
-import { convertOwnItems } from '../ownItems';
+import { convertOwnItems, findNamedZones } from '../ownItems';
 import { getFactKey } from '../questionPool';
 import { listRequestedEntries } from '../writtenQuestions';
 import { convertNaturally, findStepGap } from './naturalConversions';
@@ -53,6 +53,11 @@ const shuffleNumberedList = (step: Step): Revision | undefined => {
     };
 };
 
+const describeHintRemoval = (original: Step, converted: Question) =>
+    isQuestion(original) && original.hint && !converted.hint
+        ? ' Removed the old hint, which may not fit it.'
+        : '';
+
 export const setType = (
     step: Step,
     context: EditContext,
@@ -65,7 +70,7 @@ export const setType = (
     const convert = (question: Question | false | undefined) =>
         question && {
             step: insertQuestion(step, { question }),
-            summary: `Turned it into ${description}.`,
+            summary: `Turned it into ${description}.${describeHintRemoval(step, question)}`,
         };
     const [requested] = listRequestedEntries(step, context);
     if (type === 'short_answer' && requested && !(isQuestion(step) && askOpenly(step)))
@@ -99,7 +104,9 @@ export const setType = (
     const [entry] = listTypedReplacements(step, context, type);
     const swapped =
         entry && applyReplacement(step, entry, `${description} on this topic`);
-    const forced = isQuestion(step) && convert(convertQuestion(step, type));
+    const namesZones = type === 'drag_drop' && findNamedZones(context.feedback);
+    const forced =
+        isQuestion(step) && !namesZones && convert(convertQuestion(step, type));
     return (
         (canSwap(step, context) ? swapped : forced || swapped) || {
             declined: `I cannot make ${description} from this step and be sure of its answer. ${WRITE_YOUR_OWN}`,

@@ -12,8 +12,9 @@ import {
     type EditResult,
     type Revision,
 } from '../context';
+import { getQuotedText } from '../markdown';
 import { listOpenQuestions } from '../openQuestions';
-import { isFromBank, isFromTeacher, isFromTemplate } from '../origin';
+import { isFromBank, isFromTeacher, isFromTemplate, joinPassageSource } from '../origin';
 import { findEntryIndex, getFactKey, type PoolEntry } from '../questionPool';
 import { removeTaskParagraphs } from './tasks';
 
@@ -49,6 +50,9 @@ export const insertQuestion = (
         content: isConversion
             ? removeTaskParagraphs(step.content)
             : paragraphs(getSharedContent(step), lead),
+        source_reference: getQuotedText({ content: getSharedContent(step) })
+            ? joinPassageSource(question, step)
+            : question.source_reference,
         concept: question.concept ?? step.concept,
         deep_dive: step.deep_dive,
         characters: step.characters,

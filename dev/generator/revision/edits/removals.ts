@@ -56,7 +56,7 @@ const dropSentences = (
     };
 };
 
-export const removeBrackets = (step: Step) =>
+const removeBrackets = (step: Step) =>
     mapStepSentences(step, (text) => text.replace(/ \([^()]*\)/g, ''));
 
 /** The parts of a step that a teacher names by their kind. */

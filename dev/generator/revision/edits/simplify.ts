@@ -1,6 +1,7 @@
 import { isDeepStrictEqual } from 'node:util';
 import { isJudged, isQuestion } from '@/backend/questions/registry';
 import type { Question, Step } from '@/types/questions/step';
+import { escapeMarkdown } from '../../source/text';
 import { mentions, paragraphs } from '../../words';
 import { describeKey, listPairs } from '../answerFields';
 import { findClue, toPlainQuestion } from '../bankVariants';
@@ -19,6 +20,7 @@ import { applyReplacement, insertQuestion, listReplacements } from './questions'
 import { convertNaturally } from './naturalConversions';
 import { rewriteStep } from './rewording';
 import { removeSurplusItem } from './shortQuestions';
+import { hasStarter } from './starters';
 import { applyAll, applyFirstStrategy } from './strategies';
 import { addInstructions } from './tasks';
 
@@ -30,7 +32,10 @@ const showClue = (question: Question, context: EditContext): Revision | undefine
     return {
         step: {
             ...question,
-            content: paragraphs(question.content, `${CLUE_LABEL} ${clue}`),
+            content: paragraphs(
+                question.content,
+                `${CLUE_LABEL} ${escapeMarkdown(clue)}`
+            ),
         },
         summary: 'Put a clue above the question.',
     };
@@ -110,6 +115,11 @@ const listQuestionStrategies = (question: Question, context: EditContext) => {
     return [
         () => eased.summary !== '' && shiftDifficulty(eased, -1),
         () => swapForEasier(question, context),
+        () =>
+            !isJudged(question) &&
+            isFromTeacher(question) &&
+            !hasStarter(question) &&
+            showClue(question, context),
     ];
 };
 

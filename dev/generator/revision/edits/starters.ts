@@ -1,4 +1,4 @@
-import type { Step } from '@/types/questions/step';
+import type { Question, Step } from '@/types/questions/step';
 import { capitalised } from '../../source/text';
 import type { EditResult } from '../context';
 
@@ -26,6 +26,10 @@ export const createStarter = (question: string) => {
     return `${capitalised(starter)} …`;
 };
 
+const STARTER = / ?You could begin: .*/;
+
+export const hasStarter = ({ question }: Question) => STARTER.test(question);
+
 export const addStarter = (
     step: Step,
     field: 'question' | 'hint',
@@ -34,7 +38,7 @@ export const addStarter = (
     if (step.interaction_type !== 'short_answer')
         return { declined: 'A sentence starter needs a question with a written answer.' };
     const starter = `You could begin: “${text ?? createStarter(step.question)}”`;
-    const kept = (step[field] ?? '').replace(/ ?You could begin: .*/, '');
+    const kept = (step[field] ?? '').replace(STARTER, '');
     return {
         step: { ...step, [field]: `${kept} ${starter}`.trim() },
         summary: `Added a sentence starter to the ${field}.`,

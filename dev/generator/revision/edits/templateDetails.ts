@@ -9,7 +9,8 @@ import { mentions, paragraphs } from '../../words';
 import type { EditContext } from '../context';
 import { findSubjectClause, getSpecificWords } from '../focus';
 import { getQuotedText, listSentences } from '../markdown';
-import { addSource, formatEntry, isSubjectOf, listMainEntries } from './mainTerms';
+import { addSource } from '../origin';
+import { formatEntry, isSubjectOf, listMainEntries } from './mainTerms';
 import { isStandalone } from './relatedText';
 
 // A template's step says nothing on the lesson's subject, so these edits bring the subject in.

@@ -14,8 +14,7 @@ import { listTermQuestions } from '../widerPool';
 import { listWrittenEntries } from '../writtenQuestions';
 import { convertNaturally } from './naturalConversions';
 import { canSwap, createSourceCheck, listRelatedReplacements } from './questions';
-
-const MIN_SHARED_WORDS = 2;
+import { MIN_SHARED_WORDS } from './relatedText';
 
 /** Other questions of `type`, as written or converted, the closest to the step first. */
 export const listTypedReplacements = (

@@ -90,7 +90,7 @@ export const addValue = (original: Step, context: EditContext): EditResult => {
     ).find(({ link }) => isNew(link));
     const statement = OWN_STATEMENT.exec(context.feedback)?.[1];
     const ownSentence = statement && capitalised(withStop(toRequest(statement)));
-    // A verse on another subject would seem to be the source of her statement.
+    // A verse on another subject would seem to be the source of `ownSentence`.
     if (ownSentence && !requested) return addText(original, ownSentence, 'end');
     if (
         !requested &&

@@ -2,14 +2,13 @@ import createNaiveBayes from 'wink-naive-bayes-text-classifier';
 import { groupBy } from '@/backend/common/groupBy';
 import { readFeedbackExamples, type FeedbackExample } from '../../bank/feedbackExamples';
 import { isSmallWord } from '../../source/text';
-import { LITERAL, maskLiterals } from './literals';
+import { LITERALS, maskLiterals } from './literals';
 import { correctSpelling } from './spelling';
 
 // Compares feedback with the bank's examples, by naive Bayes on the words that they share.
 
 const SMOOTHING_FACTOR = 0.3;
 const PREFIX_LENGTH = 4;
-const LITERALS = new RegExp(LITERAL, 'g');
 /** A word in this many examples belongs to the asking, whatever their intents. */
 const MIN_COMMON_WORD_COUNT = 60;
 /** So does a word that recurs with this share of its examples under one intent. */

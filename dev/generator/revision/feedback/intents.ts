@@ -61,7 +61,7 @@ const VALUE = matchAny(
     "islam\\w*|muslims?|qur'?aa?n\\w*|koran|ayah?|ayaa?t|verse|surah?|deeni?|faith|religio\\w+|allah|spiritual|sunnah|prophet\\w*|seerah|akhlaa?q|adab|amanah?|morals?|(?<!(?:rgb|pixel|colou?r|number|input) )values",
     'shura|niyyah|khalifah?|sidq|tabayyun|israa?f|tarbiy+ah?|ee?maa?n|imaa?n|taqwa|shukr|sabr|ihsaa?n|tawh(?:i|ee)d|halal|haram|secular|god|(?:the|their) (?:creator|lord)|akhirah|hereafter|ummah|sahabah?|rasul\\w*|ibadah|tawakkul|tafakkur|rahmah|zakat|sadaqah|our beliefs'
 );
-export const DISLIKE = matchAny(
+const DISLIKE = matchAny(
     "(?:don'?t|do not) (?:like|want) (?:it|this|that|the question)|hate this|not (?:a fan|keen|happy with)|dislike|(?:doesn'?t|does not) (?:fit(?! .*(?:screen|phone|page))|belong)|off[ -]topic|(?:bad|poor|terrible|silly|weak) question|already (?:asked|had|did|done|seen|used)|(?:did|done|had|seen|asked) (?:\\w+ ){1,2}(?:already|before)|^not this|same (?:question |one )?as|duplicate|repeat(?:s|ed)?|repetitive|(?:haven'?t|didn'?t|not|never) (?:cover|teach|taught|learn)\\w*|irrelevant|not relevant",
     'pointless|useless|meaningless|rubbish|nonsense|who cares|(?:question|this|one) is (?:\\w+ )?(?:bad|poor|terrible|awful|silly|weak|stupid|unfair|no good|not good)|not a (?:good|fair|useful) question|nothing to do with',
     "(?:don'?t|do not) like$|too similar to|(?:wasn'?t|isn'?t|not) in (?:the|my|our) (?:reading|text|handout|lesson|syllabus|material)|question (?:doesn'?t|does not) work|(?:not |in)appropriate|not a great question"

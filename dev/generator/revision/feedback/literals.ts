@@ -3,7 +3,7 @@ import { matchAny } from './vocabulary';
 /** A literal is quoted text, masked by one private-use character so that no rule reads it. */
 export const LITERAL = '[\\uE000-\\uF8FF]';
 const FIRST_LITERAL_CODE = 0xe000;
-const LITERALS = new RegExp(LITERAL, 'g');
+export const LITERALS = new RegExp(LITERAL, 'g');
 
 const QUOTED =
     /["“«]([^"“”«»]+)["”»]|(?<![\p{L}\p{N}])['‘]((?:[^'‘’\n]|(?<=\p{L})['’](?=\p{L})){1,500})['’](?!\p{L})/gu;

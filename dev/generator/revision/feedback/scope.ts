@@ -7,7 +7,7 @@ import { getVisibleText } from '../context';
 import { splitList } from '../quiz/parseQuiz';
 import { listLiterals, LITERAL } from './literals';
 import type { Operation } from './operation';
-import { ORDINAL, PUPILS, TEXT_UNIT } from './vocabulary';
+import { GENERIC_WORDS, ORDINAL, PUPILS, TEXT_UNIT } from './vocabulary';
 
 const FIELD_NOUNS = {
     hint: 'hint|(?<!(?:have|got|n.?t) a |no )clue',
@@ -60,7 +60,7 @@ export const createScope = (
 
 /** Words that refer to the step or the class, even if the step's text also has them. */
 const META_WORD = new RegExp(
-    `^(?:${TEXT_UNIT}|${PUPILS}|${ORDINAL}|answer|option|choice|word|wording|text|reading|language|english|vocabulary|story|idea|concept|topic|hint|clue|lesson|time|need|problem|picture|card|pair|explanation|heading|title|enough|right|wrong|know|mean|think|say|read|make|made|use|used|sound|look|get|understand|want|call|good|new|hard|easy|long|thing|name|key|see|way|two|three|year|school|even|still|never|always|now|yet|go|come|give|ask|tell|child|sense|don|doesn|isn|won)s?$`,
+    `^(?:${TEXT_UNIT}|${PUPILS}|${ORDINAL}|${GENERIC_WORDS.join('|')}|wording|vocabulary|concept|hint|clue|problem|picture|pair|heading|title|made|used|sound|call|name|always|sense)s?$`,
     'i'
 );
 

@@ -80,3 +80,11 @@ export const PUPILS =
 /** The parts of a text that a teacher refers to. */
 export const TEXT_UNIT =
     'sentence|line|bullet(?: point)?|point|step|direction|instruction|definition|description|paragraph|para|section|part|bit|half|question|example|list';
+
+/** Singular words that name no subject, whether in a request or in a remark on a step. */
+export const GENERIC_WORDS = [
+    'answer ask card child choice come easy english enough even explanation get give go',
+    'good hard idea key know language lesson long look make mean need never new now',
+    'option read reading right say school see still story tell text thing think time',
+    'topic understand use want way word wrong year yet two three don doesn isn won',
+].flatMap((line) => line.split(' '));
