@@ -1,15 +1,10 @@
 import { isQuestion } from '@/backend/questions/registry';
 import type { Step } from '@/types/questions/step';
-import {
-    escapeMarkdown,
-    isWithin,
-    sentencesOf,
-    sharedStems,
-    withStop,
-} from '../../source/text';
+import { escapeMarkdown, isWithin, sharedStems, withStop } from '../../source/text';
 import { mentions, paragraphs } from '../../words';
 import { getStepText, type EditContext, type EditResult } from '../context';
-import { listSubjectWords } from '../feedback/classifier';
+import { hasCueWord, listSubjectWords } from '../feedback/classifier';
+import { splitClauses } from '../feedback/clauses';
 import { toRequest } from '../feedback/mood';
 import { addressStudent } from '../feedback/taskRequests';
 import { stripMarkup } from '../markdown';
@@ -52,7 +47,9 @@ const MIN_SPECIFIC_WORDS = 3;
 
 /** `examples` or, if `feedback` describes a particular one, those that share a word with it. */
 const selectRequested = (step: Step, feedback: string, examples: Addition[]) => {
-    const request = sentencesOf(feedback).at(-1) ?? '';
+    const request =
+        splitClauses(feedback).findLast(({ text }) => hasCueWord(text, 'add-example'))
+            ?.text ?? '';
     const specificWords = listSubjectWords(request, 'add-example').filter(
         (word) => !mentions(getStepText(step), word)
     );

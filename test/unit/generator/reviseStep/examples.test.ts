@@ -22,6 +22,15 @@ describe('an example', () => {
         expect(step.content).toContain(concept.real[0]);
     });
 
+    it('need not share words with another request of the same feedback', async () => {
+        const original = readingStep(concept, concept.ideas[0].explain.middle);
+        const feedback =
+            'Tie this to honest selling in our deen, and add an example from a real app';
+        expect((await reviseAlone(original, feedback)).step.content).toContain(
+            concept.real[0]
+        );
+    });
+
     it('is declined if the teacher asks for code', async () => {
         const original = readingStep(concept, concept.ideas[0].explain.middle);
         expect(
