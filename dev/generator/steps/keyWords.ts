@@ -6,7 +6,7 @@ import {
 } from '../bank/glossary';
 import type { BankQuestion } from '../bank/schema';
 import { withGap } from '../source/facts/fact';
-import { isExpandedIn } from '../source/facts/terms';
+import { isSpelledOutIn } from '../source/facts/terms';
 import {
     capitalised,
     escapeMarkdown,
@@ -182,7 +182,7 @@ export const areConfusable = (...entries: [GlossaryEntry, GlossaryEntry]) => {
 const listForms = (entry: GlossaryEntry, optionCount: number) => {
     const { term } = entry;
     const means = getClue(entry);
-    if (sharedStems(term, means) > 0 || isExpandedIn(term, means)) return [];
+    if (sharedStems(term, means) > 0 || isSpelledOutIn(term, means)) return [];
     const wrongTerms = listWrongTerms(entry, means, optionCount);
     const wrongEntries = listDistractorEntries(entry)
         .filter((other) => !isWithin(term, other.means))

@@ -2,7 +2,7 @@ import { listGlossaryEntries, type GlossaryEntry } from '../bank/glossary';
 import { isEveryday } from '../source/english/familiar';
 import { listTermMatches } from '../source/english/senses';
 import { MIN_AGREEING_STEMS } from '../source/facts/reliability';
-import { isWithin, sharedStems } from '../source/text';
+import { groupsOf, isWithin, sharedStems } from '../source/text';
 import { isTitle } from '../source/titles';
 import { areConfusable } from '../steps/keyWords';
 import { sentencesIn } from '../steps/passages';
@@ -17,6 +17,17 @@ const MAX_TERSE_HANDOUT_LENGTH = 550;
 const MAX_OPENING_LENGTH = 'The '.length;
 /** A subject with a smaller share of the leading subject's terms is incidental. */
 const MIN_SUBJECT_SHARE = 0.5;
+/** The same share for a whole handout, whose lessons may draw on neighbouring subjects. */
+const MIN_HANDOUT_SUBJECT_SHARE = 0.35;
+const MAX_SAMPLED_EXTRACTS = 60;
+/** A handout on one of these subjects uses the terms of the others too. */
+const SCIENCES: GlossaryEntry['subject'][] = [
+    'biology-and-health',
+    'chemistry',
+    'physics',
+    'earth-and-space',
+    'geography',
+];
 
 /** The glossary terms of `texts`, one on each line. */
 const extractTerms = (texts: string[]) =>
@@ -31,6 +42,22 @@ const listSubjectEntries = (texts: string[], { title, terms }: Handout) =>
         extractTerms(texts),
         extractTerms([title, ...terms, ...texts])
     ).filter(({ subject }) => subject !== 'general');
+
+/** The glossary subjects that `handout` is about, judged by an even sample of its extracts. */
+const listHandoutSubjects = (handout: Handout) => {
+    const stride = Math.ceil(handout.extracts.length / MAX_SAMPLED_EXTRACTS);
+    const texts = handout.extracts
+        .filter((_, index) => index % stride === 0)
+        .flatMap((extract) => [...extract.headings, ...sentencesIn(extract)]);
+    const groups = groupsOf(listSubjectEntries(texts, handout), ({ subject }) => subject);
+    const minTermCount =
+        Math.max(...groups.map(({ length }) => length)) * MIN_HANDOUT_SUBJECT_SHARE;
+    const subjects = ranked(groups, ({ length }) => length)
+        .filter(({ length }) => length >= minTermCount)
+        .map(([{ subject }]) => subject);
+    const [mainSubject = 'general'] = subjects;
+    return SCIENCES.includes(mainSubject) ? [...subjects, ...SCIENCES] : subjects;
+};
 
 const usesEntry = (texts: string[], entry: GlossaryEntry) =>
     texts.flatMap(listTermMatches).some(({ senses }) => senses.includes(entry));
@@ -57,7 +84,11 @@ export const listKeyEntries = (extracts: Extract[], handout: Handout) => {
     const sentences = extracts.flatMap(sentencesIn);
     const passageHeadings = extracts.flatMap((extract) => extract.headings);
     const headings = [handout.title, ...passageHeadings].filter(isTitle);
-    const entries = listSubjectEntries([...passageHeadings, ...sentences], handout);
+    const handoutSubjects = listHandoutSubjects(handout);
+    const entries = listSubjectEntries(
+        [...passageHeadings, ...sentences],
+        handout
+    ).filter(({ subject }) => handoutSubjects.includes(subject));
     const countSubjectTerms = ({ subject }: GlossaryEntry) =>
         entries.filter((other) => other.subject === subject).length;
     const minSubjectCount =

@@ -465,11 +465,11 @@ ideas:
       - type: multiple_choice
         difficulty: hard
         ask: Why is it wise to change just one thing in a prompt before you try again?
-        right: You can tell which change made the difference
+        right: You can tell what made the difference
         wrong:
-          - The tool can read just one new word
+          - The tool follows only the newest instruction
           - It makes sure that the facts are true
-          - The tool gets upset by big changes
+          - The tool gives longer replies to small edits
         spare:
           - The tool learns more from a small change
           - A small change always gives a better answer

@@ -84,8 +84,8 @@ ideas:
         ask: A computer plays noughts and crosses. What must it keep track of?
         right: Which mark is in each square
         wrong:
-          - Which colour of pen each player has
-          - How neatly each mark is drawn
+          - The order in which the marks were made
+          - How many games each player has won
         spare:
           - How long each player takes to move
           - Who won the game before this one

@@ -15,8 +15,18 @@ const LOOSE_PART = /[ :][–—-]\.?$|\p{Ll} \/ ?\p{Ll}|\b(?:[Uu]n|[Nn]on|dis|pr
 /** One word typed in place of another: "from a gas into a gas", "salt, sand and salt". */
 const REPEATED_WORD =
     /\b(\p{L}{4,})(?: \1\b|(?: (?:into|around) (?:an?|the)|, \p{L}+,? and) \1(?=[.,]|$))/iu;
+/** Two finite verbs in a row: "is can be", "are is". */
+const DOUBLED_VERB =
+    /\b(?:is|are|was|were) (?:is|are|was|were|(?:can|could|may|must|should|will|would) be)\b/;
 
-const ERROR_PATTERNS = [TYPING_ERROR, USAGE_ERROR, STRAY_STOP, LOOSE_PART, REPEATED_WORD];
+const ERROR_PATTERNS = [
+    TYPING_ERROR,
+    USAGE_ERROR,
+    STRAY_STOP,
+    LOOSE_PART,
+    REPEATED_WORD,
+    DOUBLED_VERB,
+];
 
 export const hasWritingError = (text: string) =>
     ERROR_PATTERNS.some((pattern) => pattern.test(text));

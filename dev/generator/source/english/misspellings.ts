@@ -17,7 +17,7 @@ const isListed = (word: string) =>
 export const isKnownWord = (word: string) =>
     isListed(word) || isListed(word.replace(PREFIX, ''));
 
-const listSplits = (word: string) =>
+export const listSplits = (word: string) =>
     Array.from({ length: word.length + 1 }, (_, index) => ({
         head: word.slice(0, index),
         tail: word.slice(index),
@@ -42,12 +42,24 @@ const isFused = (word: string) =>
             (isInDictionary(head) && listGlossarySenses(`${head} ${tail}`).length > 0)
     );
 
+const LIGATURES = ['fi', 'fl', 'ff', 'ffi'];
+
+/** Whether `word` is a common word without a ligature, which some PDFs drop: "rst" for "first". */
+const lacksLigature = (word: string) =>
+    !isInDictionary(word) &&
+    listSplits(word).some(({ head, tail }) =>
+        LIGATURES.some((ligature) => isEveryday(head + ligature + tail))
+    );
+
 /** `jargon` is an unknown word that resembles no common one. */
-type Spelling = 'correct' | 'fused' | 'near-miss' | 'jargon';
+type Spelling = 'correct' | 'fused' | 'lost-ligature' | 'near-miss' | 'jargon';
 
 /** Classifies the spelling of a lower-case `word`. */
 export const checkSpelling = memoize((word): Spelling => {
-    if (word.length < MIN_CHECKED_LENGTH || isKnownWord(word)) return 'correct';
+    if (word.length < MIN_CHECKED_LENGTH)
+        return lacksLigature(word) ? 'lost-ligature' : 'correct';
+    if (isKnownWord(word)) return 'correct';
     if (word.length > MAX_WORD_LENGTH || isFused(word)) return 'fused';
+    if (lacksLigature(word)) return 'lost-ligature';
     return listEdits(word).some(isInDictionary) ? 'near-miss' : 'jargon';
 });

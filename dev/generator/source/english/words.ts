@@ -1,8 +1,9 @@
 import model from 'wink-eng-lite-web-model';
 import winkNLP, { type PartOfSpeech } from 'wink-nlp';
+import { addSuffixS } from '../../bank/inflections';
 import { memoize } from '../memoize';
 import { isSmallWord, wordSet } from '../text';
-import { isEveryday, isInDictionary } from './familiar';
+import { isEveryday, isInDictionary, isRareWord } from './familiar';
 
 const nlp = winkNLP(model, ['pos']);
 
@@ -17,7 +18,7 @@ const tagTokens = memoize((text) => {
     return tokens.out().map((word, index) => ({ word, pos: tags[index] ?? 'X' }));
 });
 
-const singularOf = (word: string) =>
+export const singularOf = (word: string) =>
     word.replace(/ies$/, 'y').replace(/(?<=ss|sh|ch|x|o)es$|(?<=[^s])s$/, '');
 
 export const canBeVerb = (word: string) =>
@@ -30,14 +31,30 @@ const ODD_PLURALS = wordSet(
     'mitochondria alveoli villi bronchi cilia atria phenomena criteria'
 );
 
+const isListedWord = (word: string) => isInDictionary(word) || isRareWord(word);
+
+/** "Atlas" and "chaos" are words, but "atla" and "chao" are not. */
+const hasFalsePluralEnding = (noun: string) => {
+    const word = /[a-z]+[ao]s$/.exec(noun.toLowerCase())?.[0];
+    return !!word && isInDictionary(word) && !isInDictionary(word.slice(0, -1));
+};
+
 export const isPlural = (noun: string) =>
     ODD_PLURALS.has(noun.toLowerCase()) ||
-    (/[^sui'’]s$/.test(noun) && !/(?:ics|^gas|^lens|pancreas|diabetes)$/i.test(noun));
+    (/[^sui'’]s$/.test(noun) &&
+        !/(?:ics|^lens|pancreas|diabetes)$/i.test(noun) &&
+        !hasFalsePluralEnding(noun));
 
-export const toPlural = (noun: string) => {
-    if (noun.endsWith('us')) return noun.replace(/us$/, 'i');
-    if (/[^aeiou]y$/.test(noun)) return noun.replace(/y$/, 'ies');
-    return /(?:s|ch|x)$/.test(noun) ? `${noun}es` : `${noun}s`;
+/** The plural of `term`, if that is a real word. */
+export const findPlural = (term: string) => {
+    if (isPlural(term)) return term;
+    const latinPlural = term
+        .replace(/a$/, 'ae')
+        .replace(/us$/, 'i')
+        .replace(/(?:um|on)$/, 'a');
+    if (ODD_PLURALS.has(latinPlural)) return latinPlural;
+    const plural = addSuffixS(term);
+    return isListedWord(plural.toLowerCase().split(' ').at(-1)!) ? plural : undefined;
 };
 
 export const isPast = ({ word }: Word) =>

@@ -13,8 +13,7 @@ const RESTRICTED_NOUN =
     /^(?!when |\w+ that (?:an?|the|we|you|it|there|all|each|this) |(?:recall|note|notice|remember) )(?:(?:an?|the|any) )?(?:[\p{L}-]+,? ){1,4}(?:of (?:[\p{L}-]+ ){1,3})?(?:that|which|who|where|(?:in|by) which|used|designed) /iu;
 const DEFINING_NOUN =
     /^(?:(?:an?|the) )?(?:\w+ )?(?:process|ability|attempt|class|study|science|act|practice|measure|amount|rate|type|kind|form|branch|subset|field|set|group|collection|sequence|method|technique|way) (?:of|to|for) /i;
-const DEFINING_CASE =
-    /^when (?:someone|a person) (?!.*, (?:it|they|you|we|he|she|the|this) )/i;
+const DEFINING_CASE = /^when (?:someone|a person) /i;
 /** A main verb that the tagger often takes for a noun. */
 const HIDDEN_MAIN_VERB =
     /^(?:(?!that |which |who |where |when |and )\S+ ){3,}(?:causes|results in|leads to|states that) (?!of )/i;
@@ -48,6 +47,15 @@ export const hasOwnSubject = (text: string, tag: Tagger) =>
     (HIDDEN_MAIN_VERB.test(text) ||
         verbAfter(tag(/^an? /i.test(text) ? text.split(', ')[0]! : text), 0) >= 0);
 
+/** Whether `text` is a "When …, …" sentence with a main clause, which reports an event. */
+export const isNarrative = (text: string, tag: Tagger) => {
+    const clause = /^when .+, (.+)/i.exec(text)?.[1];
+    if (!clause) return false;
+    return (
+        /^(?:it|they|you|we|he|she|the|this) /.test(clause) || hasOwnSubject(clause, tag)
+    );
+};
+
 /** Whether `text` names a kind and then narrows it: "A chamber that bakes clay". */
 export const isDefiningPhrase = (text: string, tag: Tagger) =>
     [RESTRICTED_NOUN, DEFINING_NOUN, DEFINING_CASE].some((pattern) =>
@@ -56,6 +64,7 @@ export const isDefiningPhrase = (text: string, tag: Tagger) =>
     stemsOf(text).length >= MIN_DEFINITION_STEMS &&
     !/^(?:it|they|for|to|\w+ing) /i.test(text) &&
     !isPredicate(text, tag) &&
+    !isNarrative(text, tag) &&
     !hasOwnSubject(text, tag);
 
 /** Whether `text` describes something in words, and is no quotation or direction to the class. */

@@ -20,6 +20,7 @@ import {
     CLASSROOM_TALK,
     hasOwnSubject,
     isDescription,
+    isNarrative,
     isPredicate,
 } from './descriptions';
 import { askByDescription, defineTerm, type Meaning } from './fact';
@@ -52,6 +53,8 @@ const COPULA = /^(?:\w+ )?(?:is|are) (?!defined )/i;
 /** A calculation, a question, a note on usage, or a text that was cut off. */
 const INVALID_MEANING =
     /[=?|;]|: |^it is \w+ to |^a term used in|^an? (?:major|key|important) part of |^literally| (?:an?|the|and|or|by|of|against|between)$/i;
+/** A number and its unit, such as a given value of a worked example. */
+const BARE_QUANTITY = /^[-−]?\p{N}\S*(?: \S+)?(?: per \S+)?$/u;
 /** The next entry of a list, read as part of this one. */
 const SECOND_ENTRY = /\p{Ll} \p{Lu}\p{Ll}+ [–-] /u;
 
@@ -104,6 +107,7 @@ export const labelled = (
         wordCount(said) > 24 ||
         /[?:]$/.test(rest) ||
         INVALID_MEANING.test(said) ||
+        BARE_QUANTITY.test(said) ||
         SECOND_ENTRY.test(said) ||
         hasWritingError(said) ||
         leansBack(said) ||
@@ -134,7 +138,7 @@ export const labelled = (
     }
     if (!namesThing(term, tag) || (!isGlossary && isVague(term))) return [];
     const defines =
-        (isGlossary && !isPredicate(said, tag)) ||
+        (isGlossary && !isPredicate(said, tag) && !isNarrative(said, tag)) ||
         (DEFINING_PREFIX.test(rest) &&
             isDefiningComplement(said, { isAnnounced: !COPULA.test(rest) })) ||
         line.section.heading?.toLowerCase() === `what is ${term.toLowerCase()}?` ||

@@ -46,7 +46,8 @@ export const createProofreader = (texts: string[]): Proofreader => {
     const isDeliberate = (word: string) => countUses(word) >= MIN_DELIBERATE_USES;
     const isError = (word: string) => {
         const spelling = checkSpelling(word);
-        return spelling === 'fused' || (spelling === 'near-miss' && !isDeliberate(word));
+        if (spelling === 'near-miss') return !isDeliberate(word);
+        return spelling === 'fused' || spelling === 'lost-ligature';
     };
     const isConfirmed = (word: string) =>
         isEveryday(word) || isDeliberate(word) || listGlossarySenses(word).length > 0;

@@ -3,8 +3,8 @@ import { ranked } from '../../words';
 import { hasGrammarError, hasWritingError } from '../english/grammar';
 import { listGlossarySenses, listTermMatches } from '../english/senses';
 import type { Tagger } from '../english/words';
-import { hasStop, isWithin, stemsOf, wordCount } from '../text';
-import { GAP, isGlossaryEntry, type Meaning } from './fact';
+import { hasStop, isSmallWord, isWithin, stemsOf, wordCount } from '../text';
+import { GAP, isExplicitDefinition, isGlossaryEntry, type Meaning } from './fact';
 import type { Proofreader } from './proofreading';
 import type { Usage } from './usage';
 
@@ -16,6 +16,12 @@ const MIN_KEPT_MEANINGS = 17;
 /** These two bound the work for a very long section. */
 const MAX_CONTEXT_BLOCKS = 10;
 const MAX_BLOCK_LENGTH = 1000;
+/** Says only that a thing has many uses, which is as true of its rivals. */
+const GENERIC_USE =
+    /\b(?:used|applied|useful|applications) (?:widely )?(?:in|for|across) (?:a (?:\w+ )?(?:variety|range|number) of|various|many|numerous|several|different) /i;
+/** A denied name, and "Potters refer to wet clay as slip", whose subject is not the term. */
+const NON_DEFINING_FRAME =
+    /(?:not|never) (?:be )?(?:called|known as) |^____ refer to (?:\S+ ){1,4}(?<!such |known )as (?!well )/;
 
 type Evidence = { proofreader: Proofreader; usage: Usage; tag: Tagger };
 
@@ -79,6 +85,22 @@ const isWellWritten = (meaning: Meaning, { proofreader, tag }: Evidence) => {
     );
 };
 
+/** Whether `said` only names a class, with no phrase that narrows it: "a fast sorting algorithm". */
+const isBareClass = (said: string) =>
+    /^an?(?: \S+){1,3}$/.test(said) && !said.split(' ').slice(1).some(isSmallWord);
+
+/** Whether a meaning fails to single out its term. A long material has several terms of one class. */
+const isGeneric = (meaning: Meaning, { usage }: Evidence) => {
+    const { kind, said, frame = '' } = meaning;
+    if (GENERIC_USE.test(said) || NON_DEFINING_FRAME.test(frame)) return true;
+    return (
+        kind === 'definition' &&
+        !isExplicitDefinition(meaning) &&
+        !usage.isShortMaterial &&
+        isBareClass(said)
+    );
+};
+
 /** The signs that a line of an error-prone material holds an error that no rule detects. */
 const countRisks = (meaning: Meaning, { proofreader }: Evidence) => {
     const { kind, term, said, portable, lines } = meaning;
@@ -102,7 +124,10 @@ const scoreSupport = (meaning: Meaning, evidence: Evidence) =>
  */
 export const selectReliable = (meanings: Meaning[], evidence: Evidence) => {
     const errorFree = meanings.filter(
-        (meaning) => isWellWritten(meaning, evidence) && !fitsAnotherTerm(meaning)
+        (meaning) =>
+            isWellWritten(meaning, evidence) &&
+            !isGeneric(meaning, evidence) &&
+            !fitsAnotherTerm(meaning)
     );
     if (!evidence.proofreader.isErrorProne) return errorFree;
     const undisputed = errorFree.filter((meaning) => !differsFromGlossary(meaning));

@@ -143,11 +143,19 @@ const parseRow = (line: Line, tag: Tagger): Meaning[] => {
     });
 };
 
+/** Whether a table only lays out single words, so that the cells of a row are unrelated. */
+const isWordGrid = (rows: [Line, ...Line[]]) =>
+    !headerOf(rows[0].block) &&
+    rows
+        .filter(({ place }) => place > 0)
+        .flatMap(cellsOf)
+        .every((cell) => wordCount(cell) <= 1);
+
 /** The meanings in the rows of reference tables. */
 export const findTableMeanings = (lines: Line[], tag: Tagger) =>
     groupsOf(
         lines.filter(({ kind }) => kind === 'row'),
         ({ block }) => block
     )
-        .filter(isReferenceTable)
+        .filter((rows) => isReferenceTable(rows) && !isWordGrid(rows))
         .flatMap((rows) => rows.flatMap((row) => parseRow(row, tag)));

@@ -1,7 +1,16 @@
 import { isEveryday, isInDictionary } from '../english/familiar';
+import { listSplits } from '../english/misspellings';
 import { isVague } from '../english/phrases';
+import { listGlossarySenses } from '../english/senses';
 import { memoize } from '../memoize';
-import { groupsOf, isSmallWord, stemsOf, wordCount } from '../text';
+import {
+    groupsOf,
+    isSmallWord,
+    isWithin,
+    sharedStems,
+    stemsOf,
+    wordCount,
+} from '../text';
 
 /** The same for "Neural networks" and "a neural network". */
 export const termKey = memoize((term) => stemsOf(term).join(' '));
@@ -44,13 +53,40 @@ export const initials = memoize((term) =>
 
 /** Whether `term` is an acronym for consecutive words of `text`. */
 export const isExpandedIn = (term: string, text: string) => {
-    const acronym = /^(?:[A-Z]{2,6}(?=s?$)|[^\WAEIOUYaeiouy]{2,4}$)/.exec(term)?.[0];
+    const isShortCode = /^[a-z]{2,3}$/i.test(term) && !isInDictionary(term.toLowerCase());
+    const acronym = isShortCode
+        ? term
+        : /^(?:[A-Z]{2,6}(?=s?$)|[^\WAEIOUYaeiouy]{2,4}$)/.exec(term)?.[0];
     if (!acronym) return false;
     const words = text.match(/\p{L}+/gu) ?? [];
     return [words, words.filter((word) => !isSmallWord(word))].some((sequence) =>
         initials(sequence.join(' ')).includes(acronym.toUpperCase())
     );
 };
+
+const MIN_PART_LENGTH = 3;
+const NOUN_SUFFIX = /^(?:ing|ion|ation|ment)$/;
+
+/** Whether `text` has the parts of `term`: its initials, both halves of a compound, or its base word. */
+export const isSpelledOutIn = (term: string, text: string) => {
+    const hasPart = (part: string) =>
+        part.length >= MIN_PART_LENGTH &&
+        isInDictionary(part) &&
+        sharedStems(part, text) > 0;
+    return (
+        isExpandedIn(term, text) ||
+        listSplits(term.toLowerCase()).some(
+            ({ head, tail }) => hasPart(head) && (hasPart(tail) || NOUN_SUFFIX.test(tail))
+        )
+    );
+};
+
+/** Two initials often match an unrelated acronym, so the glossary must confirm them. */
+const hasReliableInitials = (term: string) =>
+    initials(term).length > 2 ||
+    listGlossarySenses(initials(term)).some((entry) =>
+        isWithin(term, `${entry.term} ${entry.means}`)
+    );
 
 export const isTechnical = (word: string) =>
     word.length > 4 &&
@@ -79,7 +115,8 @@ export const weighTerms = (mentions: string[], prominent: string[]): Terms => {
                 !isVague(term.split(' ').at(-1)!)));
     const spelledOut = groups
         .map(([term]) => term)
-        .filter((term) => term.includes(' ') && all.has(initials(term)) && isKey(term));
+        .filter((term) => term.includes(' ') && all.has(initials(term)) && isKey(term))
+        .filter(hasReliableInitials);
     return {
         ranked: groups
             .map(([term]) => ({

@@ -2,8 +2,10 @@ import { shuffled } from '@/backend/common/shuffle';
 import type { QuestionType } from '@/types/questions/registry';
 import type { Question } from '@/types/questions/step';
 import { isInDictionary } from '../english/familiar';
+import { isKnownWord } from '../english/misspellings';
+import { isPlural, singularOf } from '../english/words';
 import { GAP } from '../facts/fact';
-import { isExpandedIn } from '../facts/terms';
+import { isSpelledOutIn } from '../facts/terms';
 import type { Line } from '../passages/lines';
 import { addSeparatorVariants } from '../spellings';
 import { capitalised, distinctBy, sharedStems, stemsOf, wordCount } from '../text';
@@ -65,7 +67,6 @@ export const choice = (
 };
 
 const RESPELLINGS: [RegExp, string][] = [
-    [/(?<=\w{2}[^aeiousc])(?<!len)s$/, ''],
     [/(?<=\w{3})is(?=e[ds]?\b|ation|ing\b)(?<!(?:v|c|pr|m|w)is)/g, 'iz'],
     [/(?<=\w{3})iz(?=e[ds]?\b|ation|ing\b)/g, 'is'],
     [/(?<=vap|col|behavi|lab|harb|neighb|arm)our/g, 'or'],
@@ -73,6 +74,19 @@ const RESPELLINGS: [RegExp, string][] = [
     [/(?<=cent|met|lit|fib)re\b/g, 'er'],
     [/[\p{M}'’ʿʾ]/gu, ''],
 ];
+
+/** The singular of a plural `key`. A name, or the subject of a singular verb, has none. */
+const listSingularForms = (key: string, question: string, lines: Line[]) => {
+    const head = key.toLowerCase().split(/[ -]/).at(-1)!;
+    const isName =
+        /^\p{Lu}\p{Ll}+$/u.test(key) &&
+        lines.some(({ text }) => text.includes(` ${key}`));
+    const hasSingularVerb = /^____ (?:is|was|has) /.test(question);
+    const isRealWord = /\p{Lu}s$/u.test(key) || isKnownWord(singularOf(head));
+    return isPlural(head) && isRealWord && !isName && !hasSingularVerb
+        ? [singularOf(key)]
+        : [];
+};
 
 /** The player prefills the first two letters, which would give a shorter key away. */
 const MIN_BLANK_LENGTH = 4;
@@ -90,7 +104,7 @@ export const blank = (
         wordCount(key) <= 3 &&
         key.length >= MIN_BLANK_LENGTH &&
         !MISLEADING_START.test(key) &&
-        !isExpandedIn(key, asked.question) &&
+        !isSpelledOutIn(key, asked.question) &&
         /^[\p{L}\d][\p{L}\d '’-]{0,29}$/u.test(key) &&
         stemsOf(asked.question).length >= MIN_CLUE_STEMS &&
         !asked.question.toLowerCase().includes(key.toLowerCase()) &&
@@ -100,16 +114,12 @@ export const blank = (
     const spellings = RESPELLINGS.map(([from, to]) =>
         key.normalize('NFD').replace(from, to).normalize()
     );
-    // "____ is the mass of …" is answered as well by "dry" as by "dry mass".
-    const [, modifier, head = ''] = /^(\S+) (\S+)$/.exec(key) ?? [];
-    const shortForms =
-        modifier && sharedStems(head, asked.question) > 0 ? [modifier] : [];
     const blank_answers = addSeparatorVariants([
         key,
-        // "Selma (1965)" gives a date, not another name.
-        ...aliases.filter((alias) => !/\d{3}/.test(alias)),
+        // "Selma (1965)" gives a date and "Plan (1)" a serial number, not another name.
+        ...aliases.filter((alias) => /\p{L}{2}/u.test(alias) && !/\d{3}/.test(alias)),
+        ...listSingularForms(key, asked.question, lines),
         ...spellings,
-        ...shortForms,
     ]).map((text) => (asked.question.startsWith(GAP) ? capitalised(text) : text));
     return [
         {

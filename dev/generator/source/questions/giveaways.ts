@@ -1,5 +1,5 @@
 import type { Meaning } from '../facts/fact';
-import { countSharedRoots, isExpandedIn } from '../facts/terms';
+import { countSharedRoots, isSpelledOutIn } from '../facts/terms';
 import { isWithin, stemsOf } from '../text';
 
 /** The first letter of "Zn" gives "zinc" away. */
@@ -15,7 +15,7 @@ const getFirstWord = (term: string) => term.split(' ')[0]!;
 /** Whether a word of the term in what is said would pick it out from `otherTerms`. */
 export const echoes = ({ term, said }: Meaning, otherTerms: string[]) =>
     (stemsOf(term).length > 0 && isWithin(term, said)) ||
-    isExpandedIn(term, said) ||
+    isSpelledOutIn(term, said) ||
     (said.length <= MAX_SYMBOL_LENGTH &&
         term[0] === said[0] &&
         !otherTerms.some((other) => other[0] === said[0])) ||

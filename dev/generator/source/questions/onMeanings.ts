@@ -4,7 +4,7 @@ import { isPlural } from '../english/words';
 import { countPlainWords } from '../facts/descriptions';
 import { GAP, isGlossaryEntry, type Meaning } from '../facts/fact';
 import type { Knowledge } from '../facts/knowledge';
-import { countSharedRoots, isExpandedIn } from '../facts/terms';
+import { countSharedRoots, isSpelledOutIn } from '../facts/terms';
 import { mentionsSacredName } from '../passages/scripture';
 import { capitalised, groupsOf, sharedStems, stemsOf } from '../text';
 import { choice, verdict, type Candidate } from './candidate';
@@ -71,7 +71,7 @@ const whichMeaning = (meaning: Meaning, rivals: Meaning[]) => {
         .slice(0, 3);
     if ((kind !== 'definition' && kind !== 'label') || !isOption(meaning) || !wrong[0])
         return [];
-    if (countSharedRoots(term, said) || isExpandedIn(term, said)) return [];
+    if (countSharedRoots(term, said) || isSpelledOutIn(term, said)) return [];
     if (said.length > 12 + 1.3 * Math.max(...wrong.map((rival) => rival.said.length)))
         return [];
     const question = {

@@ -22,10 +22,13 @@ const isPrefixedKind = (term: string, base: string) =>
     term.toLowerCase().endsWith(base.toLowerCase()) &&
     !/^(?:an?|in|un|non-?|dis|de)$/i.test(term.slice(0, -base.length));
 
+const removeSeparators = (term: string) => term.toLowerCase().replace(/[ -]/g, '');
+
 /** Whether two terms may name one thing, or a thing and its kind. */
 export const overlap = (a: string, b: string) =>
     isWithin(a, b) ||
     isWithin(b, a) ||
+    removeSeparators(a) === removeSeparators(b) ||
     isPrefixedKind(a, b) ||
     isPrefixedKind(b, a) ||
     initials(a) === b.replace(/s$/, '') ||
@@ -55,6 +58,9 @@ const extractKind = memoize((said) =>
 /** The words that name a definition's kind: "a type of blood vessel" in "… that carries blood". */
 export const kindNamed = ({ said }: Meaning) => extractKind(said);
 
+/** `said` without the remark that follows its dash. */
+const removeAside = (said: string) => said.replace(/ — .*/, '');
+
 /** Whether what is said of one is surely not true of the other. */
 export const areDistinct = (a: Meaning, b: Meaning) => {
     if (a.kind === 'date') {
@@ -64,7 +70,8 @@ export const areDistinct = (a: Meaning, b: Meaning) => {
             sharedStems(a.said, b.said) < 3
         );
     }
-    if (isWithin(a.said, b.said) || isWithin(b.said, a.said)) return false;
+    if (isWithin(removeAside(a.said), b.said) || isWithin(removeAside(b.said), a.said))
+        return false;
     const sharedCount = sharedStems(a.said, b.said);
     const areAlike = [a, b].some(
         ({ said }) => sharedCount > stemsOf(said).length * MAX_SHARED_SHARE

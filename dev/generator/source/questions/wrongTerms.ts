@@ -1,7 +1,7 @@
 import { shuffled } from '@/backend/common/shuffle';
 import { ranked } from '../../words';
 import { TERM_GROUPS } from '../english/termGroups';
-import { isPlural, toPlural } from '../english/words';
+import { findPlural, isPlural } from '../english/words';
 import { GAP, isExplicitDefinition, isGlossaryEntry, type Meaning } from '../facts/fact';
 import type { Knowledge } from '../facts/knowledge';
 import { findAgreeingEntry } from '../facts/reliability';
@@ -43,7 +43,7 @@ const KNOWN_GROUPS = TERM_GROUPS.map((group) => ({
     ...group,
     forms: new Set(
         group.terms
-            .flatMap((term) => [term, toPlural(term)])
+            .flatMap((term) => [term, findPlural(term) ?? `${term}s`])
             .map((form) => form.toLowerCase())
     ),
 }));
@@ -64,7 +64,7 @@ export const findKnownPeers = (meaning: Meaning, { usage }: Knowledge) => {
             : findAgreeingEntry(meaning);
     const peers = shuffled(source?.distractors ?? [], ask)
         .filter((peer) => !overlap(peer, term) && !isWithin(peer, ask))
-        .map((peer) => (plural ? toPlural(peer) : peer));
+        .flatMap((peer) => (plural ? (findPlural(peer) ?? []) : peer));
     return ranked(peers, (peer) => Number(usage.countUses(peer) > 0));
 };
 
