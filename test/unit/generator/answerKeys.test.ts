@@ -179,3 +179,16 @@ describe('words to know', () => {
         expect(listKeyEntries([extracts[1]!], handout)).toEqual([]);
     });
 });
+
+it('takes no term from the label "Rule"', () => {
+    const questions = generateQuestions(
+        '# The past tense\n- Rule: This is the only tense that takes the second form of a verb.\n- Learn this rule by heart.'
+    );
+    expect(questions.flatMap(({ blank_answers = [] }) => blank_answers)).not.toContain(
+        'Rule'
+    );
+});
+
+it('detects a word that is missing after "of"', () => {
+    expect(hasWritingError('The pulse is the number of in one minute.')).toBe(true);
+});

@@ -18,8 +18,11 @@ const REPEATED_WORD =
 /** Two finite verbs in a row: "is can be", "are is". */
 const DOUBLED_VERB =
     /\b(?:is|are|was|were) (?:is|are|was|were|(?:can|could|may|must|should|will|would) be)\b/;
+/** A worksheet's gap that was drawn, and so left no text: "the number of in a cell". */
+const MISSING_OBJECT = /\bof (?:in|and|or|is|are|on|with) /;
 
 const ERROR_PATTERNS = [
+    MISSING_OBJECT,
     TYPING_ERROR,
     USAGE_ERROR,
     STRAY_STOP,

@@ -32,6 +32,7 @@ export const DATE =
     /^(?:c\. ?)?(?:(?:\d{1,2} )?[A-Z][a-z]{2,8} (?:\d{1,2}, )?(?=\d{4}))?\d{3,4}s?(?: ?[-–] ?\d{2,4}s?)?(?: (?:BCE?|CE|AD|AH))?$/;
 const SIGNPOST = opensWith(
     'notes?|tips?|hints?|examples?|e\\.g|for (?:example|instance)|warning|caution|remember|important|answer|question',
+    '(?:rule|explanation|reminder|trick)$',
     '(?:step|stage|part|day|week|lesson|task|activity|option|round|level|slide|group|team|version|scenario|rule) \\w{1,5}$',
     'activity|task|challenge|extension|bonus|optional|(?:fun )?fact|did you know|try|think|why|how|what|who|when|where',
     'objective|goal|aim|summary|definition|problem|solution|result|key \\w+|q|a(?=$)|yes|no|true|false|bad|better|good|before|after',
