@@ -25,9 +25,16 @@ export const keyWordsOf = (text: string) =>
 export const sharedWords = (a: Set<string>, b: Set<string>) =>
     [...a].filter((word) => b.has(word)).length;
 
-/** Whether the text holds the phrase as whole words, in any case or number. */
+const normalizeWords = (text: string) => ` ${wordsOf(text).join(' ')} `;
+
+/** Tells whether `text` holds a phrase as whole words, in any case or number. */
+export const createMentionCheck = (text: string) => {
+    const normalizedText = normalizeWords(text);
+    return (phrase: string) => normalizedText.includes(normalizeWords(phrase));
+};
+
 export const mentions = (text: string, phrase: string) =>
-    ` ${wordsOf(text).join(' ')} `.includes(` ${wordsOf(phrase).join(' ')} `);
+    createMentionCheck(text)(phrase);
 
 /** A name as it reads inside a sentence: "training data", but "AI project cycle". */
 export const inSentence = (name: string) =>

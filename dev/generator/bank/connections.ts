@@ -1,7 +1,7 @@
 import { z } from 'zod';
 import { sum } from '@/backend/common/arithmetic';
 import { isInDictionary } from '../source/english/familiar';
-import { ranked, wordsOf } from '../words';
+import { createMentionCheck, ranked } from '../words';
 import { readBankFile } from './readBankFile';
 import { text, valueId } from './schema';
 import { citeVerse, VALUES } from './values';
@@ -32,12 +32,8 @@ const weighSignal = (signal: string) => (isInDictionary(signal) ? 1 : 2);
 
 /** The connections that `passage` has signals for, the strongest first. */
 export const findConnections = (passage: string) => {
-    const words = ` ${wordsOf(passage.replace(/['’](?!s\b)/g, '')).join(' ')} `;
+    const isInPassage = createMentionCheck(passage.replace(/['’](?!s\b)/g, ''));
     const scoreConnection = ({ signals }: Connection) =>
-        sum(
-            signals
-                .filter((signal) => words.includes(` ${wordsOf(signal).join(' ')} `))
-                .map(weighSignal)
-        );
+        sum(signals.filter(isInPassage).map(weighSignal));
     return ranked(listConnections().filter(scoreConnection), scoreConnection);
 };

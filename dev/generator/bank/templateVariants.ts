@@ -1,7 +1,7 @@
 import { z } from 'zod';
 import { readBankFile } from './readBankFile';
-import { text } from './schema';
-import { citeValue, VALUES, type ValueId } from './values';
+import { text, valueId } from './schema';
+import { citeValue, type ValueId } from './values';
 
 const textVariantsSchema = z.strictObject({
     text,
@@ -15,7 +15,7 @@ export type TextVariants = z.infer<typeof textVariantsSchema>;
 
 const fileSchema = z.strictObject({
     texts: z.array(textVariantsSchema),
-    themes: z.record(z.enum(Object.keys(VALUES) as ValueId[]), text),
+    themes: z.record(valueId, text),
 });
 
 const readTemplateVariants = (): TextVariants[] => {

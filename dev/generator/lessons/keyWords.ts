@@ -8,6 +8,7 @@ import {
     createKeyWordQuestions,
     createKeyWordsStep,
     formatKeyWord,
+    OPTION_COUNT,
     PAIR_COUNT,
     readKeyWords,
 } from '../steps/keyWords';
@@ -19,7 +20,6 @@ import { interleave } from './merging';
 import type { Plan } from './plan';
 
 const MAX_KEY_WORDS: Record<Level, number> = { elementary: 4, middle: 5, high: 6 };
-const OPTION_COUNT: Record<Level, number> = { elementary: 3, middle: 4, high: 4 };
 
 /** The terms that `question` already asks for. */
 const listAskedTerms = (question: Question) => {

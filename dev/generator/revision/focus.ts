@@ -2,7 +2,7 @@ import { isQuestion } from '@/backend/questions/registry';
 import type { Step } from '@/types/questions/step';
 import { hasHardWord } from '../plain/readability';
 import { anyOf, distinctBy, isSmallWord, isWithin, wordSet } from '../source/text';
-import { mentions, paragraphs, wordsOf } from '../words';
+import { createMentionCheck, mentions, paragraphs, wordsOf } from '../words';
 import { listItems } from './answerFields';
 import { getVisibleText } from './context';
 import { listSubjectWords } from './feedback/classifier';
@@ -82,24 +82,16 @@ export const isSpecificWord = (text: string) =>
 export const getSpecificWords = (text: string) =>
     (text.match(WORD) ?? []).filter(isSpecificWord).join(' ');
 
-const normalizeText = (text: string) => ` ${wordsOf(text).join(' ')} `;
-
-/** The longest runs of the words of `clause` in `normalizedText`, without small words at their ends. */
-const listSharedRuns = (clause: string, normalizedText: string) => {
+/** The longest runs of the words of `clause` that pass `isInStep`, without small words at their ends. */
+const listSharedRuns = (clause: string, isInStep: (phrase: string) => boolean) => {
     const runs: string[][] = [];
     let isRunOpen = false;
     for (const word of clause.match(WORD) ?? []) {
         const run = runs.at(-1) ?? [];
-        if (
-            isRunOpen &&
-            normalizedText.includes(
-                normalizeText([...run.slice(-MAX_COMPARED_WORDS), word].join(' '))
-            )
-        )
+        if (isRunOpen && isInStep([...run.slice(-MAX_COMPARED_WORDS), word].join(' ')))
             run.push(word);
         else {
-            isRunOpen =
-                !isSmallWord(word) && normalizedText.includes(normalizeText(word));
+            isRunOpen = !isSmallWord(word) && isInStep(word);
             if (isRunOpen) runs.push([word]);
         }
     }
@@ -118,13 +110,13 @@ export const listQuotedPhrases = (step: Step, feedback: string) =>
 
 /** The words and phrases of `step` that `feedback` quotes or repeats, as typed, except its characters' names. */
 export const listNamedPhrases = (step: Step, feedback: string): string[] => {
-    const text = normalizeText(
+    const isInStep = createMentionCheck(
         paragraphs(getVisibleText(step), step.explanation, step.deep_dive)
     );
     const quoted = listQuotedPhrases(step, feedback);
     const repeated = feedback
         .split(CLAUSE_BOUNDARY)
-        .flatMap((clause) => listSharedRuns(clause, text))
+        .flatMap((clause) => listSharedRuns(clause, isInStep))
         .filter(
             (phrase) =>
                 !quoted.some((other) => mentions(other, phrase)) &&

@@ -10,6 +10,7 @@ import {
     createKeyWordsStep,
     describeEntry,
     listWrongTerms,
+    OPTION_COUNT,
     PAIR_COUNT,
     readKeyWords,
 } from '../steps/keyWords';
@@ -66,10 +67,9 @@ export const listApplicationEntries = (
     const prerequisite = isTermTaught(entry, context)
         ? undefined
         : createKeyWordsStep(wordList, context.topic);
-    const optionCount = context.level === 'elementary' ? 3 : 4;
     return listClues(entry, context).flatMap(({ lead, clue, fact }) => {
         if (!clue || sharedStems(entry.term, clue) > 0) return [];
-        const wrong = listWrongTerms(entry, clue, optionCount);
+        const wrong = listWrongTerms(entry, clue, OPTION_COUNT[context.level]);
         if (wrong.length === 0) return [];
         const question = createGlossaryQuestion(context.topic, {
             type: 'multiple_choice',

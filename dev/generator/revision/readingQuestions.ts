@@ -2,7 +2,7 @@ import type { Question, Step } from '@/types/questions/step';
 import { findGlossaryEntry } from '../bank/glossary';
 import { isEveryday } from '../source/english/familiar';
 import { taggerFor, type Tagger, type Word } from '../source/english/words';
-import { GAP } from '../source/facts/fact';
+import { withGap } from '../source/facts/fact';
 import { isSelfContained } from '../source/facts/statements';
 import { isSmallWord, sharedStems, withStop, wordCount } from '../source/text';
 import { listSubjectTerms } from '../steps/passages';
@@ -81,7 +81,7 @@ export const listReadingEntries = (reading: Step): PoolEntry[] => {
             ({ word }) => scoreNoun(word)
         );
         if (!key || !isSubjectWord(key.word) || !isComplete(tag(statement))) return [];
-        const sentence = statement.slice(0, key.start) + GAP + statement.slice(key.end);
+        const sentence = withGap(statement, key);
         const question: Question = {
             step_type: 'practice',
             content: '',

@@ -12,6 +12,11 @@ import type { PoolEntry } from './questionPool';
 
 const reflectionsSchema = z.record(valueId, texts(2, 4));
 
+let reflections: z.infer<typeof reflectionsSchema> | undefined;
+
+const loadReflections = () =>
+    (reflections ??= readBankFile('valueReflections.yaml', reflectionsSchema));
+
 /** The closing questions on the value that `step` cites. Empty unless it is a reflection. */
 export const listReflectionEntries = (
     step: Step,
@@ -23,7 +28,7 @@ export const listReflectionEntries = (
     const nearestLevel = level === 'middle' ? 'elementary' : 'middle';
     return [
         ...(reflect ? [reflect[level], reflect[nearestLevel]] : []),
-        ...readBankFile('valueReflections.yaml', reflectionsSchema)[value],
+        ...loadReflections()[value],
     ].map((text) => ({ question: openStep(topic, text), sourceText: '' }));
 };
 

@@ -106,6 +106,9 @@ export const stemsOf = memoize((text): readonly string[] =>
         .map(getStem)
 );
 
+/** The stem of the last content word: the same for "hard water" and "soft water". */
+export const getHeadStem = (phrase: string) => stemsOf(phrase).at(-1);
+
 export const sharedStems = (a: string, b: string) => {
     const others = stemsOf(b);
     return stemsOf(a).filter(

@@ -4,7 +4,7 @@ import {
     matchGlossaryTerms,
     type GlossaryEntry,
 } from '../bank/glossary';
-import type { BankQuestion } from '../bank/schema';
+import type { BankQuestion, Level } from '../bank/schema';
 import { withGap } from '../source/facts/fact';
 import { isSpelledOutIn } from '../source/facts/terms';
 import {
@@ -22,6 +22,7 @@ import { titled } from './readings';
 export const GLOSSARY_REFERENCE = 'Rihla glossary';
 
 export const PAIR_COUNT = { min: 3, max: 4 };
+export const OPTION_COUNT: Record<Level, number> = { elementary: 3, middle: 4, high: 4 };
 const MAX_OPTION_COUNT = 4;
 export const MIN_WRONG_OPTIONS = 2;
 const MAX_SHARED_STEMS = 3;

@@ -78,11 +78,8 @@ const ASKS_FOR_REAL_CASE = anyOf(
 const listBankExamples = (step: Step, context: EditContext): Addition[] => {
     const { concept, feedback } = context;
     const [closest = [], ...others] = rankIdeas(step, context).map(
-        ({ heading, example, everyday, worked }) => {
-            const real =
-                concept!.real[
-                    concept!.ideas.findIndex((idea) => idea.heading === heading)
-                ]!;
+        ({ index, example, everyday, worked }) => {
+            const real = concept!.real[index]!;
             if (ASKS_FOR_WORKING.test(feedback)) return [worked];
             return ASKS_FOR_REAL_CASE.test(feedback)
                 ? [real, example, everyday, worked]
@@ -119,18 +116,17 @@ const listSamples = (step: Step, context: EditContext): Addition[] => {
     return text ? [{ label, text }] : [];
 };
 
-/** The glossary's examples of the terms that `feedback` names, then of the step's main term. */
+/** The glossary's examples of the terms that the feedback names, then of the step's main term. */
 const listGlossaryExamples = (
     step: Step,
     context: EditContext,
-    feedback: string,
     topic = ''
 ): Addition[] => {
     const topicWords = subjectWords(topic);
     const isOnStep =
         topicWords.size === 0 ||
         sharedWords(topicWords, keyWordsOf(getStepText(step))) * 2 > topicWords.size;
-    const named = listKeyEntries(step, context, feedback).filter(({ term }) =>
+    const named = listKeyEntries(step, context, context.feedback).filter(({ term }) =>
         mentions(`${topic} ${getStepText(step)}`, term)
     );
     return [
@@ -200,19 +196,19 @@ const listSolvedCards = (step: Step): Addition[] => {
 /** The written examples that suit `step`, the best first. With `topic`, only those on it. */
 export const listExamples = (step: Step, context: EditContext, topic?: string) => {
     const { concept, feedback } = context;
+    if (ASKS_FOR_CODE.test(feedback)) return [];
+    const samples = listSamples(step, context);
+    if (step.interaction_type === 'short_answer' && ASKS_FOR_SAMPLE.test(feedback))
+        return samples;
     const isOnTopic = ({ text }: Addition) => coversTopic(stripMarkup(text), topic);
     const fromBank = listBankExamples(step, context);
-    const fromGlossary = listGlossaryExamples(step, context, feedback, topic);
+    const fromGlossary = listGlossaryExamples(step, context, topic);
     // The glossary's one-line example of "bias" or "AI" says less than the bank's do.
     const isOnConcept =
         !!concept &&
         mentions(getStepText(step), concept.name) &&
         isWithin(listNamedPhrases(step, feedback).join(' '), concept.name);
     const solvedCards = listSolvedCards(step);
-    const samples = listSamples(step, context);
-    if (ASKS_FOR_CODE.test(feedback)) return [];
-    if (step.interaction_type === 'short_answer' && ASKS_FOR_SAMPLE.test(feedback))
-        return samples;
     const examples = [
         ...(ASKS_FOR_REAL_CASE.test(feedback) ? [] : samples),
         ...(ASKS_FOR_SOLVED_CARD.test(feedback) ? solvedCards : []),

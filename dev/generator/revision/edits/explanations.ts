@@ -4,14 +4,13 @@ import { SCENARIOS } from '../../lessons/readingTemplates';
 import { trimSentence } from '../../plain/trimSentence';
 import { leansBack } from '../../source/passages/lines';
 import {
-    capitalised,
     groupsOf,
     sentencesOf,
     sharedStems,
     stemsOf,
     wordCount,
 } from '../../source/text';
-import { GLOSSARY_REFERENCE } from '../../steps/keyWords';
+import { describeEntry, GLOSSARY_REFERENCE } from '../../steps/keyWords';
 import { listed, mentions, paragraphs, ranked } from '../../words';
 import { describeKey, listItems, listPairs, type Pair } from '../answerFields';
 import { findClue, findIdeaIndex } from '../bankVariants';
@@ -185,8 +184,8 @@ const listGlossaryAdditions = (question: Question, context: EditContext) => {
     );
     return [...new Set([...tested, ...subjectEntries])]
         .filter(({ detail }) => detail && !explanation.includes(detail))
-        .map(({ term, means, detail, example = '' }) =>
-            [`“${capitalised(term)}” means “${means}”.`, detail!, example]
+        .map((entry) =>
+            [describeEntry(entry), entry.detail!, entry.example ?? '']
                 .filter((text) => !explanation.includes(text))
                 .join(' ')
         );

@@ -3,11 +3,10 @@ import { isQuestion } from '@/backend/questions/registry';
 import type { Question, Step } from '@/types/questions/step';
 import { listGlossaryEntries } from '../../bank/glossary';
 import { SCENARIOS } from '../../lessons/readingTemplates';
-import { isEveryday } from '../../source/english/familiar';
 import { anyOf } from '../../source/text';
 import { isFromGlossary } from '../../steps/keyWords';
 import { givesAway } from '../../steps/questions';
-import { keyWordsOf, mentions, paragraphs, wordsOf } from '../../words';
+import { keyWordsOf, mentions, paragraphs } from '../../words';
 import { describeKey, hasCards, listItems } from '../answerFields';
 import type { EditContext, EditResult } from '../context';
 import { convertQuestion } from '../convertQuestion';
@@ -29,6 +28,7 @@ import { addOption, improveOptions, replaceOptions } from './options';
 import { canSwap, insertQuestion } from './questions';
 import { applyAll, applyFirstStrategy } from './strategies';
 import {
+    hasUncommonWord,
     listAdvancedTerms,
     swapForApplication,
     swapForNext,
@@ -47,8 +47,7 @@ const convertToRecall = (question: Question, context: EditContext) => {
         convertQuestion(question, 'fill_blank');
     if (!converted || givesAway(question.content, converted)) return undefined;
     const isTerm =
-        readDefinitions(converted).length > 0 ||
-        !wordsOf(describeKey(converted)).every(isEveryday);
+        readDefinitions(converted).length > 0 || hasUncommonWord(describeKey(converted));
     if (!isTerm && !isFromTeacher(question)) return undefined;
     const step = insertQuestion(question, { question: converted });
     return markHarder(step, 'Students now type the answer from memory.');

@@ -2,6 +2,7 @@ import { LRUCache } from 'lru-cache';
 import type { Step } from '@/types/questions/step';
 import { matchGlossaryTerms, type GlossaryEntry } from '../../bank/glossary';
 import { hasHardWord } from '../../plain/readability';
+import { listGlossarySenses } from '../../source/english/senses';
 import { capitalised, escapeMarkdown, sharedStems } from '../../source/text';
 import { mentions, ranked } from '../../words';
 import type { EditContext } from '../context';
@@ -82,11 +83,10 @@ export const listMainEntries = (step: Step, context: EditContext, markdown: stri
 /** The entry for the whole of `term`, in the sense that shares most words with `description`. */
 export const findDescribedEntry = (term: string, description: string) => {
     const name = term.replace(/^(?:an?|the) | \(.*\)$/gi, '');
-    const match = matchGlossaryTerms(name).find(
-        ({ start, end }) => end - start === name.length
-    );
     const scoreSense = (sense: GlossaryEntry) => countSenseEvidence(sense, description);
-    return ranked(match?.senses ?? [], scoreSense).find((sense) => scoreSense(sense) > 0);
+    return ranked(listGlossarySenses(name), scoreSense).find(
+        (sense) => scoreSense(sense) > 0
+    );
 };
 
 export const getPlainMeaning = ({ plain, means }: GlossaryEntry) => plain ?? means;

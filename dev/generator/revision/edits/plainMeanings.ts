@@ -3,8 +3,19 @@ import { findGlossaryEntry, type GlossaryEntry } from '../../bank/glossary';
 import { trimSentence } from '../../plain/trimSentence';
 import { capitalised, distinctBy, sharedStems } from '../../source/text';
 import { mixed } from '../../steps/questions';
-import { GLOSSARY_REFERENCE, PAIR_COUNT } from '../../steps/keyWords';
-import { createMatchingFields, describeKey, listPairs, type Pair } from '../answerFields';
+import {
+    describeEntry,
+    explainEntry,
+    GLOSSARY_REFERENCE,
+    PAIR_COUNT,
+} from '../../steps/keyWords';
+import {
+    createMatchingFields,
+    describeKey,
+    getMainKey,
+    listPairs,
+    type Pair,
+} from '../answerFields';
 import { getStepText } from '../context';
 import { hasScripture } from '../markdown';
 import { addSource, isFromBank, isFromTeacher, isFromTemplate } from '../origin';
@@ -24,11 +35,10 @@ const findTestedEntry = (question: Question, term: string, description: string) 
         ? findGlossaryEntry(term.replace(/^(?:an?|the) /i, ''), getStepText(question))
         : undefined);
 
-const describePlainMeaning = (entry: GlossaryEntry) =>
-    `“${capitalised(entry.term)}” means “${getPlainMeaning(entry)}”.`;
-
-const explainPlainMeaning = (entry: GlossaryEntry) =>
-    `${describePlainMeaning(entry)} ${entry.example ?? ''}`.trim();
+const toPlainEntry = (entry: GlossaryEntry) => ({
+    ...entry,
+    means: getPlainMeaning(entry),
+});
 
 const rewriteMatching = (question: Question<'matching_pairs'>) => {
     const findPlainMeaning = (term: string) =>
@@ -57,8 +67,7 @@ const rewriteMatching = (question: Question<'matching_pairs'>) => {
 
 /** For a question whose answer is a term. */
 const rewriteStem = (question: Question) => {
-    const key =
-        'blank_answers' in question ? question.blank_answers[0]! : describeKey(question);
+    const key = getMainKey(question);
     const entry = ASKS_FOR_MEANING.test(question.question)
         ? findTestedEntry(question, key, question.question)
         : undefined;
@@ -74,7 +83,7 @@ const rewriteStem = (question: Question) => {
                 text.toLowerCase()
             ),
         }),
-        explanation: explainPlainMeaning(entry),
+        explanation: explainEntry(toPlainEntry(entry)),
     };
 };
 
@@ -93,8 +102,11 @@ const rewriteStatement = (question: Question<'true_false'>) => {
     if (!entry || !entry.plain) return undefined;
     return {
         ...question,
-        question: describePlainMeaning({ ...entry, term: wrongTerm ?? entry.term }),
-        explanation: explainPlainMeaning(entry),
+        question: describeEntry({
+            ...toPlainEntry(entry),
+            term: wrongTerm ?? entry.term,
+        }),
+        explanation: explainEntry(toPlainEntry(entry)),
     };
 };
 

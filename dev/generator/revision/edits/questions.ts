@@ -39,6 +39,7 @@ export const insertQuestion = (
     const lead = prerequisite
         ? paragraphs(PREREQUISITE_LABEL, prerequisite.content.replace(/^#+ .*\n+/, ''))
         : isQuestion(step) && question.content;
+    const sharedContent = getSharedContent(step);
     return {
         ...question,
         step_type:
@@ -49,8 +50,8 @@ export const insertQuestion = (
                 : question.step_type,
         content: isConversion
             ? removeTaskParagraphs(step.content)
-            : paragraphs(getSharedContent(step), lead),
-        source_reference: getQuotedText({ content: getSharedContent(step) })
+            : paragraphs(sharedContent, lead),
+        source_reference: getQuotedText({ content: sharedContent })
             ? joinPassageSource(question, step)
             : question.source_reference,
         concept: question.concept ?? step.concept,

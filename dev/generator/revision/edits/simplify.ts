@@ -73,11 +73,7 @@ const applyFirstSimplification = (
     strategies: Parameters<typeof applyFirstStrategy>[1],
     declined: string
 ) => {
-    const unexplained = listUnexplainedPhrases(
-        glossHardWords(simplifyLanguage(step, context).step, context).step,
-        context
-    );
-    return applyFirstStrategy(
+    const simplified = applyFirstStrategy(
         step,
         strategies.map((strategy) => () => {
             const result = strategy();
@@ -87,8 +83,16 @@ const applyFirstSimplification = (
                 listUnexplainedPhrases(result.step, context).length === 0;
             return isComplete && result;
         }),
-        unexplained.length > 0 ? askForReplacement(unexplained) : declined
+        declined
     );
+    if ('step' in simplified) return simplified;
+    const unexplained = listUnexplainedPhrases(
+        glossHardWords(simplifyLanguage(step, context).step, context).step,
+        context
+    );
+    return {
+        declined: unexplained.length > 0 ? askForReplacement(unexplained) : declined,
+    };
 };
 
 const swapForEasier = (question: Question, context: EditContext) => {

@@ -54,7 +54,7 @@ export const swapForApplication = (
     return swapForNext(step, context, entries, 'which applies a key term');
 };
 
-const isTechnical = (term: string) => !wordsOf(term).every(isEveryday);
+export const hasUncommonWord = (term: string) => !wordsOf(term).every(isEveryday);
 
 const isCoveredBy = ({ term }: GlossaryEntry, basic: GlossaryEntry) =>
     mentions(`${basic.term} ${basic.means}`, term) || isExpandedIn(term, basic.term);
@@ -65,7 +65,7 @@ export const listAdvancedTerms = (basicTerms: GlossaryEntry[], context: EditCont
     const buildsOn = ({ term, means, subject }: GlossaryEntry, basic: GlossaryEntry) =>
         subject === basic.subject &&
         (mentions(term, basic.term) ||
-            (isTechnical(term) &&
+            (hasUncommonWord(term) &&
                 (mentions(means, basic.term) || mentions(focusText, term))));
     const materialText = context.passages.map(({ text }) => text).join('\n');
     return ranked(

@@ -81,7 +81,8 @@ export const swapQuestion = (
 /** A further question, for a step of its own after `step`. */
 export const createFollowUp = (step: Step, context: EditContext, topic?: string) => {
     const template = { ...step, content: '', deep_dive: undefined };
+    const repeatsStep = createRepeatCheck([step]);
     const isAsked = (question: Question) =>
-        context.isAsked(question) || createRepeatCheck([step])(question);
+        context.isAsked(question) || repeatsStep(question);
     return swapQuestion(template, { ...context, isAsked }, topic);
 };

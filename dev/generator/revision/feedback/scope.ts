@@ -2,7 +2,7 @@ import { isQuestion } from '@/backend/questions/registry';
 import type { Step } from '@/types/questions/step';
 import { isEveryday } from '../../source/english/familiar';
 import { isSmallWord } from '../../source/text';
-import { keyWordsOf, ranked, wordsOf } from '../../words';
+import { createMentionCheck, keyWordsOf, ranked } from '../../words';
 import { getVisibleText } from '../context';
 import { splitList } from '../quiz/parseQuiz';
 import { listLiterals, LITERAL } from './literals';
@@ -52,9 +52,8 @@ export const createScope = (
         step.deep_dive,
         ...(isQuestion(step) ? [step.hint, step.explanation] : []),
     ]);
-    const stepWords = ` ${wordsOf(texts.join(' ')).join(' ')} `;
-    const isInStep = (phrase: string) =>
-        stepWords.includes(` ${wordsOf(restoreLiterals(phrase)).join(' ')} `);
+    const isMentioned = createMentionCheck(texts.join(' '));
+    const isInStep = (phrase: string) => isMentioned(restoreLiterals(phrase));
     return { steps, restoreLiterals, isInStep, subject: {}, offers: [] };
 };
 

@@ -1,5 +1,5 @@
 import { matchGlossaryTerms } from '../../bank/glossary';
-import { groupsOf, isWithin, stemsOf } from '../text';
+import { getHeadStem, groupsOf, isWithin } from '../text';
 import {
     isExplicitDefinition,
     isGlossaryEntry,
@@ -32,7 +32,7 @@ const isTermList = (labels: [Meaning, ...Meaning[]], usage: Usage) => {
     if (ARGUMENT.test(introduction) && !DIVISION.test(introduction)) return false;
     const areTerms =
         holdsForMost(({ term }) => isTechnicalWord(term)) ||
-        groupsOf(labels, ({ term }) => stemsOf(term).at(-1)).some(
+        groupsOf(labels, ({ term }) => getHeadStem(term)).some(
             (group) => group.length * 2 > labels.length
         ) ||
         (usage.isShortMaterial && holdsForMost(({ term }) => !term.includes(' ')));

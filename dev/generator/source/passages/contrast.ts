@@ -1,4 +1,4 @@
-import { stemsOf, wordCount } from '../text';
+import { getHeadStem, stemsOf, wordCount } from '../text';
 
 const OPPOSITES = [
     [
@@ -39,6 +39,6 @@ export const areOpposed = (a: string, b: string) =>
 export const areSiblings = (a: string, b: string) =>
     a !== b &&
     [a, b].every((name) => wordCount(name) <= 4) &&
-    (stemsOf(a).at(-1) === stemsOf(b).at(-1) ||
+    (getHeadStem(a) === getHeadStem(b) ||
         b.toLowerCase().endsWith(a.toLowerCase()) ||
         [a, b].every((name) => /^\S+s$/.test(name)));

@@ -1,6 +1,6 @@
 import type { Meaning } from '../facts/fact';
 import { countSharedRoots, isSpelledOutIn } from '../facts/terms';
-import { isWithin, stemsOf } from '../text';
+import { getHeadStem, isWithin, stemsOf } from '../text';
 
 /** The first letter of "Zn" gives "zinc" away. */
 const MAX_SYMBOL_LENGTH = 3;
@@ -24,8 +24,8 @@ export const echoes = ({ term, said }: Meaning, otherTerms: string[]) =>
 
 /** Whether `term` alone names an action, or alone lacks the last word of `otherTerms`. */
 export const isOddOneOut = (term: string, otherTerms: string[]) => {
-    const heads = new Set(otherTerms.map((other) => stemsOf(other).at(-1)));
+    const heads = new Set(otherTerms.map(getHeadStem));
     const isOnlyAction =
         term.endsWith('ing') && !otherTerms.some((other) => ACTION_ENDING.test(other));
-    return isOnlyAction || (heads.size === 1 && !heads.has(stemsOf(term).at(-1)));
+    return isOnlyAction || (heads.size === 1 && !heads.has(getHeadStem(term)));
 };

@@ -6,7 +6,14 @@ import type { Knowledge } from '../facts/knowledge';
 import { initials, isTechnical, termKey } from '../facts/terms';
 import { memoize } from '../memoize';
 import { mentionsSacredName } from '../passages/scripture';
-import { distinctBy, isWithin, sharedStems, stemsOf, wordCount } from '../text';
+import {
+    distinctBy,
+    getHeadStem,
+    isWithin,
+    sharedStems,
+    stemsOf,
+    wordCount,
+} from '../text';
 
 /** How many meanings on each side are looked at. Near ones are the most tempting. */
 const REACH = 12;
@@ -98,7 +105,7 @@ export const areDistinct = (a: Meaning, b: Meaning) => {
     return ![isKindOf, spellsOut].some((relates) => relates(a, b) || relates(b, a));
 };
 
-const headOf = ({ term }: Meaning) => stemsOf(term).at(-1);
+const headOf = ({ term }: Meaning) => getHeadStem(term);
 
 const CONCRETE_KIND =
     /^an? (?:\w+ )?(?:message|program|device|tool|place|liquid|mixture|number|part|answer|network|service|company|person|substance|structure) /i;
@@ -143,7 +150,7 @@ const CLASS_SUFFIX =
 /** The stem of the noun that names a definition's kind: "vessel" in "a vessel that carries blood". */
 const getGenus = (meaning: Meaning) =>
     meaning.kind === 'definition' && meaning.lines.length === 1
-        ? stemsOf(meaning.portable ? kindNamed(meaning) : meaning.said).at(-1)
+        ? getHeadStem(meaning.portable ? kindNamed(meaning) : meaning.said)
         : undefined;
 
 /** "The tallest tree" and "the only mammal" may share a list of facts, but no kind. */

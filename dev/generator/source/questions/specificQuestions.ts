@@ -10,11 +10,11 @@ import { headingOver } from '../passages/render';
 import { mentionsSacredName } from '../passages/scripture';
 import {
     distinctBy,
+    getHeadStem,
     groupsOf,
     isSmallWord,
     isWithin,
     sharedStems,
-    stemsOf,
     wordCount,
 } from '../text';
 import { isAspect, isTitle } from '../titles';
@@ -86,7 +86,7 @@ const listLabelledTerms = (excerpt: Line[]): Description[] => {
 
 /** Whether the terms are kinds of one thing, as "hard water" and "soft water" are. */
 const shareHeadNoun = (a: Description, b: Description) =>
-    stemsOf(a.term).at(-1) === stemsOf(b.term).at(-1);
+    getHeadStem(a.term) === getHeadStem(b.term);
 
 const areDefinedAlike = (a: Description, b: Description) =>
     shareHeadNoun(a, b) || sharedStems(a.said, b.said) >= MIN_SHARED_STEMS;
